@@ -72,7 +72,7 @@ export default defineConfig(
     files: ["src/**"],
     rules: {
       "import/no-restricted-paths": ["error", { zones }],
-      "no-console": ["error", { allow: ["error"] }],
+      "no-console": ["error", { allow: ["error", "warn"] }],
     },
   },
   {

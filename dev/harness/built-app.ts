@@ -20,8 +20,9 @@ export interface BuiltApp {
 export async function startServer(settings: Record<string, string>): Promise<ChildProcess> {
   const server = spawn(process.execPath, [".next/main.mjs"], {
     env: { ...process.env, ...settings },
-    stdio: ["ignore", "pipe", "inherit"],
+    stdio: ["ignore", "pipe", "pipe"],
   });
+  server.stderr.on("data", (output: Buffer) => process.stderr.write(output));
   await new Promise((resolve, reject) => {
     server.stdout.on("data", (output: Buffer) =>
       output.includes("is serving") ? resolve(null) : process.stdout.write(output),

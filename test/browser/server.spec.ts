@@ -7,6 +7,12 @@ import { uniqueEmail } from "../../dev/harness/caller";
 import { Mailbox } from "../../dev/harness/mailbox";
 import { expect, test } from "../support/browser";
 
+function outputOf({ stdout, stderr }) {
+  let printed = "";
+  for (const stream of [stdout, stderr]) stream.on("data", (output) => (printed += output));
+  return () => printed;
+}
+
 test("pages, calls and missing pages all carry the security headers", async ({ request }) => {
   const nonces = new Set();
   for (const path of ["/", "/dashboard/login", "/app/login", "/nowhere", "/api/health"]) {
@@ -59,8 +65,7 @@ test("on SIGTERM the server finishes what it has begun and closes its database",
 test("with a dead mail server, sign-in says so and the log names nobody", async () => {
   const mail = await new Mailbox().start();
   const app = await startBuiltApp({ SMTP_URL: mail.url });
-  let log = "";
-  app.server.stdout.on("data", (output) => (log += output));
+  const printed = outputOf(app.server);
   mail.close();
 
   expect(await app.visitor.refusal(loginCall, { identifier: "maya@harbour.example" })).toEqual({
@@ -68,6 +73,22 @@ test("with a dead mail server, sign-in says so and the log names nobody", async 
     message: "Failed to send verification code. Please try again.",
   });
   await app.stop();
-  expect(log).toContain('"syscall":"connect"');
-  expect(log).not.toContain("harbour");
+  expect(printed()).toContain('"syscall":"connect"');
+  expect(printed()).not.toContain("harbour");
+});
+
+test("errors that no call catches are logged without their words, and the server carries on", async () => {
+  const app = await startBuiltApp({ NODE_OPTIONS: "--import ./test/support/stray-faults.mjs" });
+  const printed = outputOf(app.server);
+
+  await fetch(`${app.url}/approve/Maya-link`).then((page) => page.text());
+  await fetch(app.url, { method: "POST", headers: { "next-action": "Maya" } });
+  app.server.kill("SIGUSR2");
+  for (const type of ["RangeError", "SyntaxError", "URIError"])
+    await expect.poll(printed).toContain(`"type":"${type}"`);
+
+  expect(await app.visitor.call(healthCall)).toEqual({ status: "ok" });
+  await app.stop();
+  expect(printed()).toContain("stray-faults.mjs");
+  expect(printed()).not.toContain("Maya");
 });

@@ -44,3 +44,12 @@ export function logError(doing: string, error: unknown): void {
   const log = processWide("log", () => pino({ level: settings().LOG_LEVEL }));
   log.error({ error: describeFault(error) }, doing);
 }
+
+/**
+ * Next prints whole any error that a page throws or that nothing catches, and has no setting to stop
+ * it. Its words can quote a request too, so a line with no error is told by where it was printed.
+ */
+export function redactConsole(): void {
+  console.error = console.warn = (...printed: unknown[]) =>
+    logError("Outside any call", printed.find((part) => part instanceof Error) ?? new Error());
+}
