@@ -3,6 +3,7 @@ import sharp from "sharp";
 import { expect, test } from "vitest";
 import { pictureForStorage } from "@/lib/platform/pictures/for-storage";
 import { formatOf, MAX_FILE_BYTES } from "@/lib/platform/pictures/format";
+import { countPages } from "@/lib/platform/pictures/pages";
 
 const plain = (width: number, height: number, background = "white") =>
   sharp({ create: { width, height, channels: 4, background } });
@@ -50,4 +51,17 @@ test("an empty file, another kind of file and a damaged picture are refused", as
   await expect(pictureForStorage(Buffer.alloc(0))).rejects.toThrow("not a JPEG");
   await expect(pictureForStorage(Buffer.from('<svg width="9" height="9"/>'))).rejects.toThrow("not a JPEG");
   await expect(pictureForStorage(cutShort)).rejects.toThrow("damaged");
+});
+
+test.each([
+  [
+    "HEIC pictures",
+    5,
+    (user) => pictureForStorage(readFileSync("test/fixtures/receipts/sideways.heic"), user),
+  ],
+  ["PDFs", 40, (user) => countPages({ type: "application/pdf", bytes: Buffer.from("%PDF-") }, user)],
+])("one user's %s take at most %i places in the queue", async (_, most, open) => {
+  const outcomes = await Promise.allSettled([...Array(most + 1).fill("ida"), "tom"].map(open));
+  expect(outcomes.filter(({ reason }) => reason)).toMatchObject([{ reason: { kind: "throttled" } }]);
+  expect(outcomes.at(-1).status).toBe("fulfilled");
 });

@@ -23,8 +23,8 @@ function endingIn(name: string, extension: string): string {
   return name.toLowerCase().replace(/jpeg$/, "jpg").endsWith(`.${extension}`) ? name : `${name}.${extension}`;
 }
 
-async function redrawn(name: string, sent: Uint8Array): Promise<Upload> {
-  const { bytes, contentType: type } = await pictureForStorage(sent);
+async function redrawn(name: string, sent: Uint8Array, userId: string): Promise<Upload> {
+  const { bytes, contentType: type } = await pictureForStorage(sent, userId);
   return { name: endingIn(name.replace(/\.(png|webp|hei[cf])$/i, ""), "jpg"), bytes, type };
 }
 
@@ -32,13 +32,13 @@ async function redrawn(name: string, sent: Uint8Array): Promise<Upload> {
  * Goes by a file's contents; the name counts only for CSV and old Excel, which have no signature
  * of their own. A picture becomes a JPEG that no longer says where it was taken.
  */
-export async function checkedUpload(file: File): Promise<Upload> {
+export async function checkedUpload(file: File, userId: string): Promise<Upload> {
   const { name } = file;
   if (file.size === 0) throw new Refusal(`${name} is empty`, "invalid");
   refuseTooManyBytes(file.size);
   const bytes = new Uint8Array(await file.arrayBuffer());
   const detected = await fileTypeFromBuffer(bytes);
-  if (detected && PICTURES.has(detected.ext)) return redrawn(name, bytes);
+  if (detected && PICTURES.has(detected.ext)) return redrawn(name, bytes, userId);
   if (detected && KEPT_AS_SENT.has(detected.ext))
     return { name: endingIn(name, detected.ext), bytes, type: detected.mime };
   if (detected?.ext === "cfb" && /\.xls$/i.test(name))

@@ -9,6 +9,8 @@ const heicAsJpeg = workerQueue<Uint8Array, StoredPicture>(
   () => new Worker(new URL("./heic-worker.ts", import.meta.url)),
   {
     maxWaiting: 20,
+    // The attachments of one message arrive together.
+    maxPerUser: 5,
     timeLimitMs: 45_000,
     idleMs: 20_000,
     busyMessage: "We're saving a lot of pictures just now. Try again in a minute.",
@@ -17,6 +19,6 @@ const heicAsJpeg = workerQueue<Uint8Array, StoredPicture>(
 );
 
 /** An upright JPEG that any browser shows, with no location or other metadata. */
-export async function pictureForStorage(bytes: Uint8Array): Promise<StoredPicture> {
-  return (await formatOf(bytes)) === "heic" ? heicAsJpeg(bytes) : asJpeg(bytes);
+export async function pictureForStorage(bytes: Uint8Array, userId?: string): Promise<StoredPicture> {
+  return (await formatOf(bytes)) === "heic" ? heicAsJpeg(bytes, userId) : asJpeg(bytes);
 }

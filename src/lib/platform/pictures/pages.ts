@@ -18,7 +18,9 @@ const openPdf = workerQueue<PdfJob, OpenedPdf>(
   "pdf-pages",
   () => new Worker(new URL("./pdf-worker.ts", import.meta.url)),
   {
-    maxWaiting: 40,
+    maxWaiting: 80,
+    // An inbox asks for a screenful of thumbnails at once.
+    maxPerUser: 40,
     timeLimitMs: 20_000,
     idleMs: 60_000,
     busyMessage: "We're opening a lot of PDFs just now. Try again in a minute.",
@@ -27,8 +29,8 @@ const openPdf = workerQueue<PdfJob, OpenedPdf>(
 );
 
 /** How many pages can be shown as pictures. */
-export async function countPages({ type, bytes }: Paper): Promise<number> {
-  if (type === "application/pdf") return (await openPdf({ bytes })).pages;
+export async function countPages({ type, bytes }: Paper, userId: string): Promise<number> {
+  if (type === "application/pdf") return (await openPdf({ bytes }, userId)).pages;
   return type === "image/jpeg" ? 1 : 0;
 }
 
@@ -36,9 +38,10 @@ export async function pageAsJpeg(
   { type, bytes }: Paper,
   page: number,
   size: keyof typeof PIXELS,
+  userId: string,
 ): Promise<Uint8Array> {
   if (type === "application/pdf") {
-    const { drawn } = await openPdf({ bytes, draw: { page, pixels: PIXELS[size] } });
+    const { drawn } = await openPdf({ bytes, draw: { page, pixels: PIXELS[size] } }, userId);
     const { data, width, height } = found(drawn, "Page");
     return sharp(data, { raw: { width, height, channels: 4 } })
       .jpeg({ quality: 85 })

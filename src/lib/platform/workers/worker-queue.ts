@@ -5,12 +5,14 @@ import { processWide } from "../process-wide";
 import type { Answer } from "./protocol";
 import { Thread } from "./thread";
 
-/** So that one person can't take every place. A browser sends two files at a time. */
-const MOST_FOR_ONE_USER = 4;
+/** A browser sends two files at a time. */
+const USUAL_MAX_PER_USER = 4;
 
 interface QueueRules {
   /** How many jobs may wait behind the one in hand. */
   maxWaiting: number;
+  /** So that one person can't take every place. */
+  maxPerUser?: number;
   timeLimitMs: number;
   idleMs: number;
   busyMessage: string;
@@ -51,8 +53,9 @@ class Queue<Input, Output> {
   }
 
   private hasRoomFor(userId?: string): boolean {
+    const { maxWaiting, maxPerUser = USUAL_MAX_PER_USER } = this.rules;
     const theirs = [...this.places].filter((place) => userId && place.userId === userId);
-    return this.places.size <= this.rules.maxWaiting && theirs.length < MOST_FOR_ONE_USER;
+    return this.places.size <= maxWaiting && theirs.length < maxPerUser;
   }
 
   private async answer(input: Input): Promise<Answer<Output>> {

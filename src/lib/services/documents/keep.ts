@@ -55,10 +55,10 @@ async function announceInInbox(ledger: Ledger, books: Books, { file }: StoredDoc
 
 export async function keepDocument(books: Books, sending: Sending): Promise<Kept> {
   const { actor, business } = books;
-  const upload = await checkedUpload(sending.file);
+  const upload = await checkedUpload(sending.file, actor.userId);
   const facts = {
     businessId: business.id,
-    pages: await countPages(upload),
+    pages: await countPages(upload, actor.userId),
     digest: hash("sha256", Buffer.from(await sending.file.arrayBuffer())),
     uploadKey: sending.idempotency_key,
     uploadedById: actor.userId,

@@ -36,6 +36,7 @@ export async function documentPicture(
 ): Promise<File> {
   const { file, pages } = await loadDocument(read(), await openBooks(actor, ref), ref.id);
   if (page > pages) throw new Refusal("Page not found", "missing");
-  const picture = await pageAsJpeg({ type: file.type, bytes: await readBytes(file.id) }, page, size);
+  const paper = { type: file.type, bytes: await readBytes(file.id) };
+  const picture = await pageAsJpeg(paper, page, size, actor.userId);
   return new File([picture as BlobPart], `page-${page}.jpg`, { type: "image/jpeg" });
 }

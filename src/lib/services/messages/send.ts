@@ -71,7 +71,9 @@ export function reply(actor: Actor, { id, ...draft }: InputOf<typeof replyCall>)
 }
 
 async function send(actor: Actor, draft: Draft, threadOf: (db: Db) => Promise<OpenThread>): Promise<Sent> {
-  const uploads = await Promise.all((draft.attachments ?? []).map(checkedUpload));
+  const uploads = await Promise.all(
+    (draft.attachments ?? []).map((file) => checkedUpload(file, actor.userId)),
+  );
   const { thread, messageId } = await keepFiles(
     actor.practiceId ?? actor.userId,
     uploads,
