@@ -23,7 +23,9 @@ export function foreignCurrencyIn(text: string): string | null {
 export function declaredForeignCurrency({ titleRows, headings, columns }: Table<Meaning>): string | null {
   const moneyHeadings = MONEY_MEANINGS.map((meaning) => headings[columns[meaning] ?? -1] ?? "");
   const titles = titleRows.map((row) => /(?:currency|balance)\b(.{0,20})/i.exec(row.cells.join(" "))?.[1]);
-  return foreignCurrencyIn([...moneyHeadings, ...titles].join(" "));
+  if (moneyHeadings.some((heading) => /\((in )?pence\)/i.test(heading))) return "pence";
+  // In a title, ALL is a word and not the Albanian lek.
+  return foreignCurrencyIn([...moneyHeadings, ...titles].join(" ").replaceAll("ALL", ""));
 }
 
 export function currencyRefusal(currency: string): Refusal {

@@ -1,46 +1,76 @@
-import { memoize, sumBy } from "es-toolkit";
+import { compact, sumBy, uniq } from "es-toolkit";
 import { negate } from "../money";
+import { agreementOf } from "./running-balance";
 import type { StatementLine } from "./statement";
 
-const OUT =
-  /^(expenses?|expenditure|debit|dr|db|d|dbit|(money |paid )?out|outgoing|withdrawal|spend|purchase|(card |bill )?payment|direct debit|dd|standing order|fee)$/i;
-const IN = /^(income|credit|cr|c|crdt|(money |paid )?in|incoming|deposit|receipt|received?)$/i;
+type Direction = "in" | "out";
+type DirectionOf = (line: StatementLine) => Direction | null;
 
-export function directionOf(type: string): "in" | "out" | null {
+const OUT =
+  /^(-|expenses?|expenditure|debit|dr|db|d|dbit|((money|paid|cash|transfer|(faster )?payments?) )?out|outgoing|withdrawal|spend|(card )?purchase|(card |bill )?payment|direct debit|dd|deb|fpo|standing order|fee)$/i;
+const IN =
+  /^(\+|income|(bank )?credit|cr|c|crdt|((money|paid|cash|transfer|(faster )?payments?) )?in|incoming|deposit|receipt|received?|fpi|bgc)$/i;
+/** A landlord's rents are standing orders, and a card's repayment is a payment. */
+const EITHER_WAY = /^(payment|standing order)$/i;
+const RECEIVED = /^(direct debit )?payment\b( received|.{0,20}thank ?you)/i;
+
+export function directionOf(type: string): Direction | null {
   if (OUT.test(type)) return "out";
   return IN.test(type) ? "in" : null;
+}
+
+export function saysReceived(line: StatementLine): boolean {
+  return RECEIVED.test(line.description);
 }
 
 /**
  * Signs amounts that were written without a sign, from the balance or else the type. Gives the lines
  * whose direction nothing shows, or null if the amounts had their signs all along.
  */
-export function signUnsigned(lines: readonly StatementLine[]): Set<StatementLine> | null {
-  const directionOfType = memoize(directionOf);
+export function signUnsigned(lines: readonly StatementLine[], isFlagged: boolean): Set<StatementLine> | null {
+  const byType = directionsByType(lines, isFlagged);
   const byBalance = directionsByBalance(lines);
-  if (!byBalance && !isTypedNotSigned(lines, directionOfType)) return null;
+  if (!byBalance && !isTypedNotSigned(lines, byType)) return null;
 
+  const creditsHaveAMinus = leaningOf(lines, byType, "in") < 0;
   const undirected = new Set<StatementLine>();
   for (const line of lines) {
-    const direction = byBalance?.get(line) ?? directionOfType(line.type);
+    const direction = byBalance?.get(line) ?? byType(line);
     if (direction === null && line.amountPence > 0) undirected.add(line);
     // Among unsigned expenses, a minus is a slip unless the row says that it is money back.
-    if (direction === "out" && (line.amountPence > 0 || /refund|revers/i.test(line.description))) {
-      line.amountPence = negate(line.amountPence);
-    }
+    const isCharge = direction === "out" && (line.amountPence > 0 || /refund|revers/i.test(line.description));
+    if (isCharge || (direction === "in" && creditsHaveAMinus)) line.amountPence = negate(line.amountPence);
   }
   return undirected;
 }
 
-/** Rows typed as money out are mostly positive, and no other kind of row relies on a minus. */
-function isTypedNotSigned(lines: readonly StatementLine[], directionOfType: typeof directionOf): boolean {
-  const leaning = (direction: ReturnType<typeof directionOf>) =>
-    sumBy(lines, (line) => (directionOfType(line.type) === direction ? Math.sign(line.amountPence) : 0));
-  const hasUntypedMinus = lines.some((line) => line.amountPence < 0 && directionOfType(line.type) === null);
-  return !hasUntypedMinus && leaning("out") > 0;
+/** In a column of flags that marks only one direction, a blank is the other. */
+function directionsByType(lines: readonly StatementLine[], isFlagged: boolean): DirectionOf {
+  const types = [...new Set(lines.map((line) => line.type))];
+  const directions = new Map(types.map((type) => [type, directionOf(type)]));
+  const [marked, other] = uniq(compact([...directions.values()]));
+  if (isFlagged && marked && !other) directions.set("", marked === "in" ? "out" : "in");
+
+  const eitherWay = new Set(types.filter((type) => EITHER_WAY.test(type)));
+  const looksSigned = lines.some((line) => line.amountPence < 0) || agreementOf(lines) * 2 >= lines.length;
+  return (line) => {
+    if (!eitherWay.has(line.type)) return directions.get(line.type) ?? null;
+    if (saysReceived(line)) return "in";
+    return looksSigned ? null : "out";
+  };
 }
 
-function directionsByBalance(lines: readonly StatementLine[]): Map<StatementLine, "in" | "out"> | null {
+function leaningOf(lines: readonly StatementLine[], byType: DirectionOf, direction: Direction): number {
+  return sumBy(lines, (line) => (byType(line) === direction ? Math.sign(line.amountPence) : 0));
+}
+
+/** Rows typed as money out are mostly positive, and no other kind of row relies on a minus. */
+function isTypedNotSigned(lines: readonly StatementLine[], byType: DirectionOf): boolean {
+  const hasUntypedMinus = lines.some((line) => line.amountPence < 0 && byType(line) === null);
+  return !hasUntypedMinus && leaningOf(lines, byType, "out") > 0;
+}
+
+function directionsByBalance(lines: readonly StatementLine[]): Map<StatementLine, Direction> | null {
   if (lines.some((line) => line.amountPence < 0)) return null;
   const [forwards, backwards] = [followBalance(lines), followBalance(lines.toReversed())];
   const isNewestFirst = (lines[0]?.day ?? "") > (lines.at(-1)?.day ?? "");
@@ -49,8 +79,8 @@ function directionsByBalance(lines: readonly StatementLine[]): Map<StatementLine
   return isTelling ? directions : null;
 }
 
-function followBalance(lines: readonly StatementLine[]): Map<StatementLine, "in" | "out"> {
-  const directions = new Map<StatementLine, "in" | "out">();
+function followBalance(lines: readonly StatementLine[]): Map<StatementLine, Direction> {
+  const directions = new Map<StatementLine, Direction>();
   lines.forEach((line, index) => {
     const movement = (line.balancePence ?? NaN) - (lines[index - 1]?.balancePence ?? NaN);
     if (Math.abs(movement) === line.amountPence) directions.set(line, movement > 0 ? "in" : "out");

@@ -62,6 +62,10 @@ const BY_HEADINGS: [headings: string[], layout: Layout][] = [
     },
   ],
   [["Balance transaction ID"], { bank: "Stripe", kind: "wallet", fees: "separate", hasStableIds: true }],
+  [["Date entered", "Reference"], { kind: "card" }],
+  [["Transaction cleared date"], { kind: "card" }],
+  [["Billing amount"], { kind: "card" }],
+  [["Card ending"], { kind: "card" }],
 ];
 
 export function layoutOf(headings: readonly string[]): Layout {

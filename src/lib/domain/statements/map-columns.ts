@@ -1,25 +1,29 @@
-import { maxBy, omit, pickBy, sumBy } from "es-toolkit";
+import { compact, maxBy, omit, omitBy, pickBy, sumBy, uniq } from "es-toolkit";
 import { Refusal } from "../refusal";
-import { amountReader } from "../tables/amounts";
-import type { Columns, Table } from "../tables/header";
+import type { Table } from "../tables/header";
 import { columnOf } from "../tables/rows";
 import { ChoiceNeeded, type Choices } from "./choices";
-import { areEitherOr, type Contents, contentsOf, describeColumns, sampleOf } from "./column-contents";
+import { type Contents, contentsOf, describeColumns, sampleOf } from "./column-contents";
 import { directionOf } from "./directions";
 import type { Meaning } from "./meanings";
-import { agreementOf } from "./running-balance";
+import { type Mapping, moneyMappings, withOneSourceOfMoney, withSides } from "./money-columns";
 
-type Mapping = Columns<Meaning>;
 type Chosen = NonNullable<Choices["columns"]>;
 
 const MAX_MONEY_COLUMNS = 6;
+const MISNAMED = /^(day holding text|transaction holding money)$/i;
+const FLAG = /^([-+]|c|cr|crdt|credit|d|dr|db|dbit|debit|in|out)?$/i;
 
 /** The user's choices come first, then the headings, then what the remaining columns hold. */
 export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping {
   const contents = contentsOf(table);
-  const columns = withOneSourceOfMoney(table, withChoices(table.columns, chosen));
-  const spare = (wanted: Contents) =>
-    [...contents.keys()].filter((at) => contents[at] === wanted && !Object.values(columns).includes(at));
+  const isMisnamed = (at = -1) => MISNAMED.test(`${table.headings[at]} holding ${contents[at]}`);
+  const headed = omitBy(withSides(table, contents), isMisnamed);
+  const columns = withOneSourceOfMoney(table, withChoices(headed, chosen));
+  const spare = (...wanted: Contents[]) =>
+    contents.flatMap((holds, at) =>
+      wanted.includes(holds) && !Object.values(columns).includes(at) ? at : [],
+    );
 
   if (columns.date === undefined) {
     const dates = spare("date").map((date) => ({ date }));
@@ -30,17 +34,41 @@ export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping 
     Object.assign(columns, onlyOne(table, chosen, "amount", money));
   }
   if (columns.amount !== undefined && chosen.amount === undefined) {
-    const heading = table.headings[columns.amount];
-    const namesakes = spare("money").filter((at) => heading && table.headings[at] === heading);
-    const amounts = [columns.amount, ...namesakes].map((amount) => ({ amount }));
+    const amounts = withRivals(table, columns.amount, spare("money")).map((amount) => ({ amount }));
     Object.assign(columns, onlyOne(table, chosen, "amount", amounts));
   }
+  if (columns.amount !== undefined && !("direction" in { ...columns, ...chosen })) {
+    const direction = spare("text", "empty").find((at) => holdsFlags(table, at));
+    if (direction !== undefined) columns.direction = direction;
+  }
   if ((columns.description ?? columns.payee ?? columns.merchant) === undefined) {
-    const sample = sampleOf(table);
-    const wordiest = maxBy(spare("text"), (at) => sumBy(columnOf(sample, at), (cell) => cell.length));
+    const wordiest = maxBy(spare("text"), (at) => sumBy(differentCells(table, at), (cell) => cell.length));
     if (wordiest !== undefined && !("description" in chosen)) columns.description = wordiest;
   }
-  return columns;
+  // Beside an amount in sterling, a currency is that of the purchase abroad.
+  const isSterling = /gbp|sterling/i.test(table.headings[columns.amount ?? -1] ?? "");
+  return isSterling && !("currency" in chosen) ? omit(columns, ["currency"]) : columns;
+}
+
+/** Another column with the same heading may be the amount, and so may a total where VAT is shown. */
+function withRivals({ headings }: Table<Meaning>, amount: number, spare: number[]): number[] {
+  const showsVat = headings.some((heading) => /^vat\b/i.test(heading));
+  const isRival = (heading?: string) =>
+    heading && (heading === headings[amount] || (showsVat && /^(total|gross)$/i.test(heading)));
+  return [amount, ...spare.filter((at) => isRival(headings[at]))];
+}
+
+/** "Debit" on every row may be the kind of card, and a flag after the balance says if that is overdrawn. */
+function holdsFlags(table: Table<Meaning>, column: number): boolean {
+  if (/bal/i.test(`${table.headings[column - 1]} ${table.headings[column]}`)) return false;
+  const cells = differentCells(table, column);
+  const isTelling =
+    cells.some((cell) => /^[cd]r$/i.test(cell)) || uniq(compact(cells.map(directionOf))).length === 2;
+  return isTelling && cells.every((cell) => FLAG.test(cell));
+}
+
+function differentCells(table: Table<Meaning>, column: number): string[] {
+  return uniq(columnOf(sampleOf(table), column));
 }
 
 function withChoices(matched: Mapping, chosen: Chosen): Mapping {
@@ -48,54 +76,6 @@ function withChoices(matched: Mapping, chosen: Chosen): Mapping {
   const hasChosenSides = (chosen.moneyIn ?? chosen.moneyOut) != null;
   const merged = { ...(hasChosenSides ? omit(unclaimed, ["amount"]) : unclaimed), ...chosen };
   return Object.fromEntries(Object.entries(merged).filter(([, column]) => column != null));
-}
-
-function withOneSourceOfMoney(table: Table<Meaning>, columns: Mapping): Mapping {
-  const { amount, net, moneyIn, moneyOut, ...others } = columns;
-  const amounts = columnOf(sampleOf(table), amount);
-  // "Debit/Credit" heads amounts at one bank and the words for their direction at another.
-  if (amounts.length > 0 && amounts.every(directionOf)) {
-    return { ...omit(columns, ["amount"]), direction: amount };
-  }
-  // With no fee beside it, "Net" is an amount before VAT, which is not what left the bank.
-  if (amount !== undefined)
-    return omit(columns, ["moneyIn", "moneyOut", ...("fee" in columns ? [] : ["net" as const])]);
-  if (net !== undefined && (moneyIn ?? moneyOut) === undefined) return { ...others, amount: net };
-  return omit(columns, ["net"]);
-}
-
-/** Every way to read the money from the spare columns, or just those that a balance bears out. */
-function moneyMappings(table: Table<Meaning>, known: Mapping, spare: number[]): Mapping[] {
-  const side = known.moneyIn ?? known.moneyOut;
-  if (side !== undefined) {
-    const otherSide = "moneyIn" in known ? "moneyOut" : "moneyIn";
-    const partners = spare.filter((column) => areEitherOr(table, side, column));
-    return partners.length > 0 ? partners.map((column) => ({ [otherSide]: column })) : [{}];
-  }
-  const pairs = spare.flatMap((moneyOut) =>
-    spare
-      .filter((moneyIn) => moneyIn !== moneyOut && areEitherOr(table, moneyIn, moneyOut))
-      .map((moneyIn) => ({ moneyOut, moneyIn })),
-  );
-  const unpaired = spare.filter((column) => !pairs.some((pair) => pair.moneyOut === column));
-  const mappings: Mapping[] = [...pairs, ...unpaired.map((amount) => ({ amount }))];
-  const balances = known.balance === undefined ? spare : [known.balance];
-  const proved = mappings
-    .flatMap((mapping) => balances.map((balance) => ({ ...mapping, balance })))
-    .filter((mapping) => isBorneOut(table, mapping));
-  return proved.length > 0 ? proved : mappings;
-}
-
-function isBorneOut(table: Table<Meaning>, mapping: Mapping): boolean {
-  const sample = sampleOf(table);
-  const [added, taken, balances] = [mapping.amount ?? mapping.moneyIn, mapping.moneyOut, mapping.balance]
-    .map((column) => columnOf(sample, column))
-    .map((cells) => cells.map(amountReader(cells)));
-  const movements = sample.map((_, index) => ({
-    amountPence: (added?.[index] ?? 0) - Math.abs(taken?.[index] ?? 0),
-    balancePence: balances?.[index] ?? null,
-  }));
-  return sample.length > 1 && agreementOf(movements) === sample.length - 1;
 }
 
 function onlyOne(table: Table<Meaning>, chosen: Chosen, what: string, mappings: Mapping[]): Mapping {

@@ -5,10 +5,11 @@ export const SYNONYMS = {
     "Completed date", "Date completed", "Finished on", "Date", "Transaction date", "Posting date",
     "Posted date", "Date posted", "Post date", "Booking date", "Booked", "Entry date", "Txn date",
     "Trans date", "Payment date", "Date of transaction", "Created", "Created UTC", "Created on",
-    "Created at", "Date time", "Date and time", "Timestamp", "Posted", "Value date", "Day",
+    "Created at", "Date time", "Date and time", "Timestamp", "Posted", "Value date", "Clearance date", "Day",
   ],
   amount: [
-    "Amount", "Transaction amount", "Billing amount", "Value", "Gross", "Gross amount",
+    "Billing amount", "Amount (GBP)", "Amount in GBP", "GBP amount", "Sterling amount",
+    "Amount", "Transaction amount", "Value", "Gross", "Gross amount",
     "Source amount (after fees)", "Amt", "Sum", "Total", "GBP", "Debit/Credit", "Credit/Debit",
   ],
   moneyOut: [
@@ -26,10 +27,14 @@ export const SYNONYMS = {
     "Balance", "Running balance", "Account balance", "Balance after", "Closing balance", "Ledger balance",
     "Running total", "Bal",
   ],
-  currency: ["Currency", "Payment currency", "Account currency", "Source currency", "Currency code", "Ccy"],
+  currency: [
+    "Billing currency", "Currency", "Payment currency", "Account currency", "Source currency",
+    "Currency code", "Ccy",
+  ],
   description: [
     "Description", "Transaction description", "Merchant/Description", "Details", "Transaction details",
     "Narrative", "Narration", "Particulars", "Memo", "Transactions", "Transaction", "Desc",
+    "Description 1", "Narrative 1", "Additional narrative",
   ],
   merchant: ["Merchant", "Merchant name"],
   payee: ["Payee", "Payee name", "Counter party", "Counterparty name", "Name", "To", "Target name"],

@@ -1,3 +1,4 @@
+import { compact, range } from "es-toolkit";
 import { type Columns, headingKey, type Table } from "../tables/header";
 import { cellOf, columnOf, type Row, textOf } from "../tables/rows";
 import type { Choices } from "./choices";
@@ -7,7 +8,7 @@ import { lasting } from "./fingerprint";
 import type { Layout } from "./layouts";
 import type { Meaning } from "./meanings";
 import { realigner } from "./realign";
-import { statementDayReader } from "./row-days";
+import { statementDayReader, withDatesCarriedDown } from "./row-days";
 import { moneyReader } from "./row-money";
 import { asSummary, asUnmoved, inForeignCurrency, type Skip, unreadable } from "./skips";
 import type { SkippedRow, StatementLine } from "./statement";
@@ -46,7 +47,7 @@ function aligned(table: Table<Meaning>): { rows: Row[]; skipped: SkippedRow[] } 
   const realign = realigner(table);
   const rows: Row[] = [];
   const skipped: SkippedRow[] = [];
-  for (const written of table.rows) {
+  for (const written of withDatesCarriedDown(table)) {
     const row = realign(written);
     if (row) rows.push(row);
     else skipped.push({ line: written.line, reason: "A comma seems to split its amount across two columns" });
@@ -58,10 +59,12 @@ function rowReader(table: Table<Meaning>, layout: Layout, choices: Choices) {
   const { columns } = table;
   const readDay = statementDayReader(columnOf(table.rows, columns.date), choices.dateOrder);
   const readMoney = moneyReader(table, layout.decimalMark ?? choices.decimalMark);
+  const readDetails = detailsReader(table);
 
   return (row: Row): StatementLine | Skip => {
-    const details = wordsOf(row, columns.description);
-    const unmoved = asUnmoved(row, columns, layout) ?? asSummary(details || wordsOf(row, columns.payee));
+    const details = readDetails(row);
+    const unmoved =
+      asUnmoved(row, columns, layout) ?? asSummary(details || wordsOf(row, columns.payee ?? columns.type));
     if (unmoved) return unmoved;
     const day = readDay(cellOf(row, columns.date));
     if (!day) return unreadable("date", cellOf(row, columns.date));
@@ -95,6 +98,20 @@ function rowReader(table: Table<Meaning>, layout: Layout, choices: Choices) {
 
 function wordsOf(row: Row, column: number | undefined): string {
   return textOf(row, column).slice(0, MAX_TEXT_LENGTH);
+}
+
+/** Some banks spread their wording over "Narrative 1", "Narrative 2" and so on. */
+function detailsReader({ headings, columns: { description } }: Table<Meaning>): (row: Row) => string {
+  const keys = headings.map(headingKey);
+  const stem = /^(\D+)1$/.exec(keys[description ?? -1] ?? "")?.[1];
+  if (!stem) return (row) => wordsOf(row, description);
+  const parts = range(1, 10)
+    .map((number) => keys.indexOf(stem + number))
+    .filter((column) => column >= 0);
+  return (row) =>
+    compact(parts.map((column) => textOf(row, column)))
+      .join(" ")
+      .slice(0, MAX_TEXT_LENGTH);
 }
 
 function payeeOf(row: Row, columns: Columns<Meaning>, isMoneyIn: boolean): string {

@@ -1,3 +1,4 @@
+import { findKey } from "es-toolkit";
 import { Refusal } from "../refusal";
 import type { Columns } from "../tables/header";
 import { type OpenedFile, openFile, sheetsOf } from "../tables/open-file";
@@ -34,6 +35,7 @@ export interface StatementFile {
 export type StatementReading = StatementFile | { layoutKey: string; question: Question };
 
 const OPENING_CHARACTERS = 4096;
+const OTHER_FORMATS = { MT940: /^:60[FM]:[CD]\d{6}/m, XML: /^\s*<\?xml/, JSON: /^[\s[]*\{\s*"/ };
 
 /**
  * Reads any bank file. `choices` always hold. `remembered` has earlier answers by layout key. Apart
@@ -77,6 +79,9 @@ function sourceOf(file: OpenedFile, choices: Choices): Source {
     if (isCamt(opening)) return readCamt(file.text);
     if (isQif(opening)) return readQif(file.text);
     if (isSantanderText(opening)) return readSantanderText(file.text);
+    const other = findKey(OTHER_FORMATS, (pattern) => pattern.test(opening));
+    if (other)
+      throw new Refusal(`We can't read this ${other} file. Download the statement as CSV or OFX instead.`);
   }
   return readSpreadsheet(sheetsOf(file), choices.sheet);
 }

@@ -1,6 +1,9 @@
 import type { Day } from "../day";
 import { type DateOrder, dateOrderOf, dayReader, readDay } from "../tables/days";
+import type { Table } from "../tables/header";
+import { cellOf, type Row } from "../tables/rows";
 import { ChoiceNeeded } from "./choices";
+import type { Meaning } from "./meanings";
 
 const DATES_TO_SHOW_AN_ORDER = 5;
 
@@ -12,6 +15,26 @@ export function statementDayReader(column: string[], chosen?: DateOrder): (cell:
     ["Day first, as in the UK", "day-first"],
     ["Month first, as in the US", "month-first"],
   ]);
+}
+
+/**
+ * A statement laid out for print dates only the first row of each day. The rest take that date, but
+ * only as far as a balance follows to check them by.
+ */
+export function withDatesCarriedDown({
+  rows,
+  columns: { date, description, balance },
+}: Table<Meaning>): Row[] {
+  if (date === undefined || balance === undefined) return rows;
+  const lastChecked = rows.findLastIndex((row) => cellOf(row, balance) !== "");
+  let above = "";
+  return rows.map((row, index) => {
+    const written = row.cells[date];
+    if (written) above = written;
+    if (written !== "" || index > lastChecked || /^$|total|balance/i.test(cellOf(row, description)))
+      return row;
+    return { ...row, cells: row.cells.with(date, above) };
+  });
 }
 
 /** Every date could be either, but they are in order only when read the American way. */

@@ -14,7 +14,7 @@ type Money = Pick<StatementLine, "amountPence" | "feePence" | "balancePence">;
 /** Amounts keep the sign they were written with. `settleAmounts` later decides what that means. */
 export function moneyReader(table: Table<Meaning>, mark?: DecimalMark): (row: Row) => Money | Skip {
   const reader = (meaning: Meaning) => columnReader(table, meaning, mark);
-  const readSigned = reader("amount");
+  const readSigned = unmarkedAsDebits(table, reader("amount"));
   const readNet = reader("net");
   const readBalance = reader("balance");
   const readIn = usuallyPositive(table.rows, reader("moneyIn"));
@@ -47,7 +47,7 @@ export function moneyReader(table: Table<Meaning>, mark?: DecimalMark): (row: Ro
 
 function faultIn(row: Row, column: number | undefined, pence: Pence | null): Skip | null {
   const cell = cellOf(row, column);
-  if (pence !== null || isBlankAmount(cell)) return null;
+  if (pence !== null || isBlankAmount(cell) || /^(n\/a|null)$/i.test(cell)) return null;
   const currency = /\d/.test(cell) && foreignCurrencyIn(cell);
   return currency ? inForeignCurrency(currency) : unreadable("amount", cell);
 }
@@ -71,6 +71,17 @@ function markOf({ rows, columns }: Table<Meaning>, cells: string[]): DecimalMark
     ["Pounds from pence", "."],
     ["Thousands", ","],
   ]);
+}
+
+/** Where only credits are marked, with CR or a plus, the other amounts are money out. */
+function unmarkedAsDebits({ rows, columns }: Table<Meaning>, read: ColumnReader): ColumnReader {
+  const isCredit = (row: Row) => /c(r|$)|(?<!e)\+/i.test(cellOf(row, columns.amount)) && read(row) !== null;
+  if (columns.amount === undefined || rows.some((row) => (read(row) ?? 0) < 0) || !rows.some(isCredit))
+    return read;
+  return (row) => {
+    const pence = read(row);
+    return pence === null || isCredit(row) ? pence : negate(pence);
+  };
 }
 
 /** Banks write money out and fees with either sign. The rarer sign in the column marks a reversal. */

@@ -20,7 +20,7 @@ export function settleAmounts(account: AccountLines, source: Source, choices: Ch
   const { columns } = source.table;
   // A bank that we know signs its amounts, and files a refund under the type of the purchase.
   const mayBeUnsigned = "amount" in columns && ("direction" in columns || isUnknownTable(source));
-  const undirected = mayBeUnsigned ? signUnsigned(account.lines) : null;
+  const undirected = mayBeUnsigned ? signUnsigned(account.lines, "direction" in columns) : null;
   const lines = undirected ? account.lines.filter((line) => !undirected.has(line)) : account.lines;
 
   const isReversed =

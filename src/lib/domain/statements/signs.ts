@@ -1,6 +1,7 @@
 import { sumBy } from "es-toolkit";
 import { formatMoney, negate } from "../money";
 import { ChoiceNeeded, type Choices, type Question } from "./choices";
+import { saysReceived } from "./directions";
 import { agreementOf } from "./running-balance";
 import type { Statement, StatementLine } from "./statement";
 
@@ -18,8 +19,8 @@ export function whatPositiveIs(
   answer: PositiveIs | undefined,
 ): PositiveIs {
   const sample = lines.slice(0, SAMPLE_LINES);
-  const shopping = sample.filter((line) => SHOPS.test(line.description) && !/refund/i.test(line.description));
-  const repayments = sample.filter(isCardRepayment);
+  const shopping = sample.filter(isShopping);
+  const repayments = sample.filter(saysReceived);
   if (leaningOf(repayments) > 0 || leaningOf(shopping) < 0) return "money-in";
   if (runsAgainstBalance(lines)) return "money-out";
   if (leaningOf(sample) < 0) return "money-in";
@@ -52,7 +53,9 @@ function whichWay(example: StatementLine): ChoiceNeeded<"positiveIs"> {
 }
 
 export function hasCardRepayment(lines: readonly StatementLine[]): boolean {
-  return lines.slice(0, SAMPLE_LINES).some((line) => line.amountPence > 0 && isCardRepayment(line));
+  return lines
+    .slice(0, SAMPLE_LINES)
+    .some((line) => line.amountPence > 0 && CARD_REPAYMENT.test(line.description));
 }
 
 export function runsAgainstBalance(lines: readonly StatementLine[]): boolean {
@@ -63,8 +66,8 @@ export function runsAgainstBalance(lines: readonly StatementLine[]): boolean {
   return against * 2 > steps && against > agreementOf(sample);
 }
 
-function isCardRepayment(line: StatementLine): boolean {
-  return CARD_REPAYMENT.test(line.description);
+function isShopping({ description, type }: StatementLine): boolean {
+  return (SHOPS.test(description) || /^purchase$/i.test(type)) && !/refund/i.test(description);
 }
 
 /** How many more lines are positive than negative. */

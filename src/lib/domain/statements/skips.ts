@@ -10,8 +10,16 @@ export interface Skip {
 
 const PENDING = /^(pending|processing|authori[sz]ed|scheduled|uncleared)$/i;
 const FAILED = /^(declined|denied|reverted|failed|rejected|cancell?ed|expired|void(ed)?)$/i;
-const SUMMARY =
-  /^((opening|closing|start(ing)?|end(ing)?) balance|(balance )?(brought|carried) forward|balance [bc]\/?f(wd)?|(sub|grand )total|totals):?$/i;
+const SUMMARY = new RegExp(
+  `^(${[
+    "(statement )?(opening|closing|start(ing)?|end(ing)?|previous|available) balance",
+    "(balance )?((brought|carried) forward|[bc]/f(wd)?)",
+    "balance ([bc]f(wd)?|forward|from (previous|last) statement)",
+    "(opening |closing )?balance as (at|of) \\d.{5,20}",
+    "(sub|grand )total|totals|total (debits|credits|(money|paid) (in|out)|for (the )?(period|month))",
+  ].join("|")})[:.]?$`,
+  "i",
+);
 
 export function unreadable(what: "date" | "amount", cell: string): Skip {
   return { reason: cell === "" ? `It has no ${what}` : `The ${what} "${cell.slice(0, 40)}" can't be read` };

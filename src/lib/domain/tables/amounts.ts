@@ -1,13 +1,16 @@
 import { MAX_AMOUNT_PENCE, negate, type Pence, toPence } from "../money";
+import { plainly } from "./rows";
 
 export type DecimalMark = "." | ",";
 
 const MAX_AMOUNT_LENGTH = 40;
 const PLAIN = /^-?\d{1,9}(?:\.\d\d?)?$/;
 const SCIENTIFIC = /^-?\d(?:\.\d+)?e[-+]?0?\d$/i;
-const NOTATION = /^(\(|[-+]|cr|dr)?([\d.,'’]+)(\)|[-+]|cr?|dr?|db|od)?$/;
-const NEGATIVE_SIGNS = new Set(["-", "()", "d", "dr", "db", "od"]);
-const POSITIVE_SIGNS = new Set(["", "+", "c", "cr"]);
+const NOTATION = /^(\(|[-+]|cr|dr)?([\d.,'’]+)(\)|[-+]|[a-z]+)?$/;
+/** The last two are what £ becomes when a file is saved in one encoding and read in another. */
+const STERLING = /gbp|£|â£|œ/g;
+const NEGATIVE_SIGNS = new Set(["-", "()", "d", "dr", "db", "od", "debit", "out", "-d", "-dr"]);
+const POSITIVE_SIGNS = new Set(["", "+", "c", "cr", "credit", "in", "+c", "+cr"]);
 const FIGURES = {
   ".": /^(\d*|[1-9]\d{0,2}(?:,\d\d)*(?:[,'’]\d{3})+)(?:\.(\d*))?$/,
   ",": /^(\d*|[1-9]\d{0,2}(?:[.'’]\d{3})+)(?:,(\d*))?$/,
@@ -15,7 +18,7 @@ const FIGURES = {
 
 /** Empty, or the dash that accounting formats show for nothing. */
 export function isBlankAmount(cell: string): boolean {
-  return cell === "" || /^£?\s*[-–—]$/.test(cell);
+  return cell === "" || /^£?\s*[-–—]{0,3}$/.test(cell);
 }
 
 /** Null if the cell is blank, in another currency, finer than a penny or no amount at all. DR is negative. */
@@ -23,11 +26,9 @@ export function readAmount(cell: string, mark: DecimalMark = "."): Pence | null 
   if (cell === "" || cell.length > MAX_AMOUNT_LENGTH) return null;
   if (PLAIN.test(cell)) return toPence(Number(cell));
   if (SCIENTIFIC.test(cell)) return readAmount(Number(cell).toFixed(8));
-  const text = cell
-    .normalize("NFKC")
-    .toLowerCase()
-    .replace(/^'|£|gbp|\s/g, "")
-    .replace(/[−–]/, "-");
+  const text = plainly(cell)
+    .replace(STERLING, "")
+    .replace(/\s|\(([a-z]+)\)$|(?<=r)\.$/g, "$1");
   const [, before = "", figures = "", after = ""] = NOTATION.exec(text) ?? [];
   const pence = readFigures(figures, mark);
   if (pence === null) return null;

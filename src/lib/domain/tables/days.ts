@@ -1,14 +1,17 @@
 import { memoize } from "es-toolkit";
 import { addDays, type Day, dayOf, MONTH_NAMES, partsOf } from "../day";
+import { plainly } from "./rows";
 
 export type DateOrder = "day-first" | "month-first";
 
 const EXCEL_EPOCH: Day = "1899-12-30";
 const MAX_DATE_LENGTH = 60;
 const WEEKDAY = /^(?:mon|tue|wed|thu|fri|sat|sun)[a-z]*[.,]?\s+/;
-const TIME = /(?:t|,?\s+(?:at )?)\d{1,2}:\d\d.*$/;
+const TIME = /(?:t|,?\s+(?:at |- )?)\d{1,2}:\d\d.*$|^\d\d?:[\d:]+(?: ?[ap]m)?,? /;
+const TIME_WITHOUT_COLON = /(?<=\d\d) \d\d?(?:\.\d\d| ?[ap]m)\b.*$|(?<=^\d{8})t?\d{6}z?$/;
 const YEAR_FIRST = /^(\d{4})[-/. ]+(\d\d?|[a-z]{3,9})[-/. ]+(\d\d?)$/;
-const COMPACT = /^(\d{4})(\d\d)(\d\d)$/;
+const COMPACT = /^(\d{4})(0\d|1[0-2])(\d\d)$/;
+const COMPACT_YEAR_LAST = /^(\d\d)(\d\d)(\d{4})$/;
 const ALL_FIGURES = /^(\d\d?)[-/. ]+(\d\d?)[-/. ']+(\d{4}|\d\d)$/;
 const DATE_THEN_MONTH = /^(\d\d?)(?:st|nd|rd|th)?(?: of)?[-/.\s]*([a-z]{3,9})[-/.,\s']*(\d{4}|\d\d)$/;
 const MONTH_THEN_DATE = /^([a-z]{3,9})[-/.\s]*(\d\d?)(?:st|nd|rd|th)?[-/,\s]+(\d{4}|\d\d)$/;
@@ -16,14 +19,15 @@ const MONTH_THEN_DATE = /^([a-z]{3,9})[-/.\s]*(\d\d?)(?:st|nd|rd|th)?[-/,\s]+(\d
 /** The day as written, whatever time or zone follows it. Null if it is not a real date. */
 export function readDay(cell: string, order: DateOrder = "day-first"): Day | null {
   if (cell.length > MAX_DATE_LENGTH) return null;
-  const text = cell.toLowerCase().replace(/^'/, "").replace(WEEKDAY, "").replace(TIME, "");
+  const text = plainly(cell).replace(WEEKDAY, "").replace(TIME, "").replace(TIME_WITHOUT_COLON, "");
   if (/^\d{5}(\.\d+)?$/.test(text)) return readDay(addDays(EXCEL_EPOCH, parseInt(text)));
 
   const yearFirst = YEAR_FIRST.exec(text) ?? COMPACT.exec(text);
   if (yearFirst) return realDay(yearFirst[1], yearFirst[2], yearFirst[3]);
-  const monthFirst = MONTH_THEN_DATE.exec(text) ?? (order === "month-first" && ALL_FIGURES.exec(text));
+  const figures = ALL_FIGURES.exec(text) ?? COMPACT_YEAR_LAST.exec(text);
+  const monthFirst = MONTH_THEN_DATE.exec(text) ?? (order === "month-first" && figures);
   if (monthFirst) return realDay(monthFirst[3], monthFirst[1], monthFirst[2]);
-  const dayFirst = ALL_FIGURES.exec(text) ?? DATE_THEN_MONTH.exec(text);
+  const dayFirst = figures ?? DATE_THEN_MONTH.exec(text);
   return dayFirst && realDay(dayFirst[3], dayFirst[2], dayFirst[1]);
 }
 

@@ -12,7 +12,8 @@ export function readDelimited(text: string): Row[] {
   if (lineCount > MAX_LINES) {
     throw new Refusal("This file has more than 500,000 lines. Split it into smaller files.", "too-large");
   }
-  const { data, errors } = Papa.parse<string[]>(text, { delimiter: delimiterOf(text), newline: "\n" });
+  const delimiter = delimiterOf(text);
+  const { data, errors } = Papa.parse<string[]>(withQuotesClosedUp(text), { delimiter, newline: "\n" });
   const misquoted = new Set(errors.map((error) => error.row));
   const rows: Row[] = [];
   let line = 1;
@@ -27,6 +28,12 @@ export function readDelimited(text: string): Row[] {
     line += 1 + lineBreaks;
   });
   return rows;
+}
+
+/** Papa Parse takes a quotation mark as text if a space comes before it, as in `"Rent", "1,000.00"`. */
+function withQuotesClosedUp(text: string): string {
+  const gap = /(?<=[,;]) +(?="[^",;\n]|""[,;\n])/g;
+  return gap.test(text.slice(0, OPENING_CHARACTERS)) ? text.replace(gap, "") : text;
 }
 
 /** The one that makes the largest regular block. Papa Parse's own guess is misled by title rows. */

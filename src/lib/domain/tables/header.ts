@@ -33,7 +33,7 @@ export function matchColumns<Meaning extends string>(
     .slice(0, MAX_COLUMNS)
     .map((heading) => heading.slice(0, MAX_HEADING_LENGTH).normalize("NFKC"));
   const exact = written.map(headingKey);
-  const bare = written.map((heading) => headingKey(heading.replace(/\(.*\)|(\bin )?\bGBP\b/gi, "")));
+  const bare = written.map((heading) => headingKey(heading.replace(/\(.*\)|(\bin )?(\bGBP\b|Â?£)/gi, "")));
   const columns: Columns<Meaning> = {};
   for (const meaning in synonyms) {
     const found = synonyms[meaning].map(synonymKey).find((key) => exact.includes(key) || bare.includes(key));

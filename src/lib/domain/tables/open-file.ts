@@ -3,7 +3,7 @@ import iconv from "iconv-lite";
 import { chardet } from "jschardet";
 import { Refusal } from "../refusal";
 import { readDelimited } from "./delimited";
-import type { Sheet } from "./rows";
+import { filledWidth, type Sheet } from "./rows";
 
 const MAX_FILE_BYTES = 10 * 1024 * 1024;
 const ENCODINGS = ["utf-8", "utf-16", "utf-16le", "utf-16be", "windows-1252"];
@@ -42,5 +42,14 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
 }
 
 export function sheetsOf(file: OpenedFile): Sheet[] {
-  return "sheets" in file ? file.sheets : [{ name: "", rows: readDelimited(file.text) }];
+  const sheets = "sheets" in file ? file.sheets : [{ name: "", rows: readDelimited(file.text) }];
+  const hasColumns = sheets.some(({ rows }) => rows.some(({ cells }) => filledWidth(cells) > 1));
+  return hasColumns ? sheets : sheets.map(splitFirstColumn);
+}
+
+/** Where Excel expects another separator, it puts each whole line of a CSV file in the first column. */
+function splitFirstColumn({ name, rows }: Sheet): Sheet {
+  const lines: (string | undefined)[] = [];
+  for (const { line, cells } of rows) lines[line - 1] = cells[0];
+  return { name, rows: readDelimited(lines.join("\n")) };
 }

@@ -27,13 +27,26 @@ export function filledWidth(cells: readonly string[]): number {
   return width;
 }
 
-/** A cell on one line, without the `'…` or `="…"` that told a spreadsheet to keep it as text. */
+/** The `'…` or `="…"` that told a spreadsheet to keep a cell as text. */
+const KEPT_AS_TEXT = /^'(.*?)'?$|^="(.*)"$/;
+
+/** A date or an amount in lower case, with plain dashes and nothing invisible. */
+export function plainly(cell: string): string {
+  return cell
+    .normalize("NFKC")
+    .toLowerCase()
+    .replace(/(?!\s)\p{C}/gu, "")
+    .replace(/[−\p{Pd}]/gu, "-")
+    .replace(KEPT_AS_TEXT, "$1$2");
+}
+
+/** A cell's words, on one line. */
 export function textOf(row: Row, column: number | undefined): string {
   const cell = cellOf(row, column);
   if (cell === "" || (/^\w[ -~]*$/.test(cell) && !cell.includes("  "))) return cell;
   return cell
     .normalize()
     .replace(/[\s\p{Cc}]+/gu, " ")
-    .replace(/^'(.*?)'?$|^="(.*)"$/, "$1$2")
+    .replace(KEPT_AS_TEXT, "$1$2")
     .trim();
 }

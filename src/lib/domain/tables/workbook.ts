@@ -30,6 +30,9 @@ function withinLimits(archive: AdmZip): Buffer {
   if (parts.reduce((cells, part) => cells + cellsSpanned(part.getData().toString()), 0) > MAX_CELLS) {
     throw new Refusal("This workbook spans more than 20 million cells. Save it as CSV.", "too-large");
   }
+  // The reader knows only one of the two ways to say that dates count from 1904.
+  const workbook = archive.getEntry("xl/workbook.xml");
+  workbook?.setData(workbook.getData().toString().replace('date1904="true"', 'date1904="1"'));
   return archive.toBuffer();
 }
 

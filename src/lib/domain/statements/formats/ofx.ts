@@ -4,8 +4,10 @@ import { Refusal } from "../../refusal";
 import { readAmount } from "../../tables/amounts";
 import { type Entry, lineCounter, sectionsOf, type Source, type StatedAccount, tableOf } from "./source";
 
+const OUTGOING_TYPES = /^(DEBIT|DIRECTDEBIT|POS|ATM|CASH|CHECK|FEE|SRVCHG|REPEATPMT)$/;
+
 export function isOfx(opening: string): boolean {
-  return /^\s*(OFXHEADER|<OFX>)|<\?OFX/i.test(opening) || /^\s*<\?xml[^]*<OFX>/i.test(opening);
+  return /^\s*(OFXHEADER|(<[?!][^]*)?<OFX[\s>])|<\?OFX/i.test(opening);
 }
 
 /** Version 1 leaves its tags unclosed, so this reads each field up to the next tag and builds no tree. */
@@ -18,21 +20,34 @@ export function readOfx(text: string): Source {
     const currency = fieldOf(statement.text, "CURDEF");
     const isCard = /^<CC/i.test(statement.text);
     accounts.set(account, { kind: isCard ? "card" : "bank", closingBalancePence: closingOf(statement.text) });
-    return sectionsOf(statement.text, /<STMTTRN>/gi).map(({ start, text: entry }): Entry => ({
+    const written = sectionsOf(statement.text, /<STMTTRN>/gi).map(({ start, text: entry }): Entry => ({
       line: lineAt(statement.start + start),
       account,
       currency: (/<CURRENCY>/i.test(entry) && fieldOf(entry, "CURSYM")) || currency,
-      date: dateOf(entry, "DTPOSTED"),
+      date: dateOf(entry, "DTPOSTED") || dateOf(entry, "DTUSER"),
       amount: amountOf(entry, "TRNAMT"),
       type: fieldOf(entry, "TRNTYPE"),
       payee: fieldOf(entry, "NAME"),
       description: fieldOf(entry, "MEMO"),
       reference: fieldOf(entry, "REFNUM") || fieldOf(entry, "CHECKNUM").replace(/^0+$/, ""),
     }));
+    return withDebitsNegative(written);
   });
   const bank = fieldOf(text, "ORG") || undefined;
   const layout = { bank, positiveIs: "money-in", decimalMark: "." } as const;
   return { format: "ofx", table: tableOf(entries), layout, accounts };
+}
+
+/** Against the standard, some issuers write debits as positive: either all signs are turned, or none is given. */
+function withDebitsNegative(entries: Entry[]): Entry[] {
+  const isNegative = ({ amount = "" }: Entry) => amount.startsWith("-");
+  const debits = entries.filter(({ type }) => type === "DEBIT");
+  if (debits.length < 2 || debits.some(isNegative)) return entries;
+  const isSigned = entries.some(isNegative);
+  return entries.map((entry) => {
+    if (!isSigned && !OUTGOING_TYPES.test(entry.type ?? "")) return entry;
+    return { ...entry, amount: entry.amount?.replace(/^[-+]?/, isNegative(entry) ? "" : "-") };
+  });
 }
 
 /** Some banks give the balance on the day of the download, which says nothing of an earlier period. */

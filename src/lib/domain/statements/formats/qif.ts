@@ -9,7 +9,7 @@ interface QifRecord {
 }
 
 export function isQif(opening: string): boolean {
-  return /^\s*!(type|account|option)/i.test(opening);
+  return /^\s*(!(type|account|option)|D\d.*(\n.+){1,9}\n\^)/i.test(opening);
 }
 
 export function readQif(text: string): Source {
@@ -20,8 +20,8 @@ export function readQif(text: string): Source {
     if (section === "!account") account = fields.get("N") ?? "";
     if (section.endsWith("invst"))
       throw new Refusal("This QIF file lists investments, not bank transactions.");
-    if (!/(bank|cash|ccard|oth [al])$/.test(section)) continue;
-    accounts.set(account, { kind: section.endsWith("ccard") ? "card" : "bank" });
+    if (!/(bank|cash|card|oth [al])$/.test(section)) continue;
+    accounts.set(account, { kind: section.endsWith("card") ? "card" : "bank" });
     entries.push({
       line,
       account,
@@ -36,11 +36,11 @@ export function readQif(text: string): Source {
 }
 
 function* recordsOf(text: string): Generator<QifRecord> {
-  let section = "";
+  let section = "!type:bank";
   let record: QifRecord | null = null;
   for (const [index, written] of text.split("\n").entries()) {
     const content = written.trim();
-    if (content.startsWith("!")) section = content.toLowerCase();
+    if (/^!(type|account)/i.test(content)) section = content.toLowerCase();
     if (/^[!^]/.test(content)) {
       if (record) yield record;
       record = null;

@@ -3,6 +3,7 @@ import { type Columns, findTable, matchColumns, MAX_TITLE_ROWS, type Table } fro
 import { filledWidth, type Row, type Sheet } from "../../tables/rows";
 import { ChoiceNeeded } from "../choices";
 import { areEitherOr, contentsOf, isAmount, isWrittenDate } from "../column-contents";
+import { directionOf } from "../directions";
 import { HEADERLESS, layoutOf } from "../layouts";
 import { type Meaning, SYNONYMS } from "../meanings";
 import type { Source } from "./source";
@@ -16,7 +17,7 @@ export function readSpreadsheet(sheets: readonly Sheet[], chosenSheet: string | 
     throw new Refusal("We couldn't find any transactions in this file. Each needs a date and an amount.");
   }
   const chosen = candidates.find(({ name }) => candidates.length === 1 || name === chosenSheet);
-  if (chosen) return sourceOf(chosen.table);
+  if (chosen) return sourceOf(withSubheadings(chosen.table));
   throw new ChoiceNeeded(
     "sheet",
     "Several sheets hold transactions. Which one do you want to import?",
@@ -45,6 +46,14 @@ function findByContents(rows: readonly Row[]): Table<Meaning> | null {
     // Without a header, a title can't be told from a damaged first row, so both are accounted for.
     rows: rows.slice(isHeader ? first : 0),
   };
+}
+
+/** "Amount" may span two columns, with "Debit" and "Credit" in the row beneath. */
+function withSubheadings(table: Table<Meaning>): Table<Meaning> {
+  const beneath = table.rows[0]?.cells ?? [];
+  if (beneath.filter(Boolean).map(directionOf).sort().join() !== "in,out") return table;
+  const headings = table.headings.map((heading, at) => beneath[at] || heading);
+  return { ...table, headings, columns: matchColumns(headings, SYNONYMS), rows: table.rows.slice(1) };
 }
 
 function sourceOf(table: Table<Meaning>): Source {

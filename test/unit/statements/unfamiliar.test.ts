@@ -1,0 +1,96 @@
+import AdmZip from "adm-zip";
+import { expect, test } from "vitest";
+import writeExcelFile from "write-excel-file/node";
+import { amountsOf, plain, read, statementOf } from "./support";
+
+/** Each file holds £1,250.00 in on 1 September, then £3.20 and £40.00 out on the 14th. */
+const sheet = (headings, first, second, third) =>
+  `Date,Description,${headings}\n01/09/2026,HARBOUR,${first}\n14/09/2026,KETTLE,${second}\n14/09/2026,PENN,${third}`;
+
+const signed = sheet("Amount", "1250", "-3.20", "-40");
+
+const typedOfx = (credit, ...debits) => `<OFX xmlns="ofx"><STMTRS>
+  <STMTTRN><TRNTYPE>CREDIT<DTUSER>20260901<TRNAMT>${credit}<NAME>HARBOUR
+  <STMTTRN><TRNTYPE>DEBIT<DTPOSTED>20260914<TRNAMT>${debits[0]}<NAME>KETTLE
+  <STMTTRN><TRNTYPE>DEBIT<DTPOSTED>20260914<TRNAMT>${debits[1]}<NAME>PENN</OFX>`;
+
+const QIF = "D01/09/2026\nT1250\nPHARBOUR\n^\nD14/09/2026\nT-3.20\nPKETTLE\n^\nD14/09/2026\nT-40\nPPENN\n^";
+
+// prettier-ignore
+test.each([
+  ["CR on credits and nothing on debits", sheet("Amount", "1250 CR", "3.20", "40")],
+  ["a plus on credits and nothing on debits", sheet("Amount", "+1250", "3.20", "40")],
+  ["flags under any heading", sheet("Amount,Ind", "1250,C", "3.20,D", "40,D")],
+  ["a flag on credits alone", sheet("Amount,", "1250,CR", "3.20,", "40,")],
+  ["signs in a column of their own", sheet("Sign,Amount", "+,1250", "-,3.20", "-,40")],
+  ["flags beside a card's signs", sheet("Amount,Dr/Cr", "-1250,CR", "3.20,DR", "40,DR")],
+  ["a flag that belongs to the balance", sheet("Amount,Balance,", "1250,50.00,DR", "-3.20,,", "-40,,")],
+  ["two columns headed Amount", sheet("Amount (Debit),Amount (Credit)", ",1250", "3.20,", "40,")],
+  ["an amount in £", signed.replace("Amount", "Amount in £")],
+  ["a balance headed Total", sheet("Out,In,Total", ",1250,1350", "3.20,,1346.80", "40,,1306.80")],
+  ["an unsigned amount beside its sides", sheet("Amount,Debit,Credit", "1250,,1250", "3.20,3.20,", "40,40,")],
+  ["a header of two rows", sheet("Amount,\n,,Debit,Credit", ",1250", "3.20,", "40,")],
+  ["words for an empty side", sheet("Debit,Credit", "N/A,1250", "3.20,--", "40,null")],
+  ["a purchase abroad", sheet("Amount,Currency,Amount (GBP)", "1250,GBP,1250", "-3.75,EUR,-3.20", "-40,GBP,-40")],
+  ["a space before each quotation mark", sheet("Amount", ' "1,250.00"', ' "-3.20"', ' "-40"')],
+  ["whole lines in one column", signed.replace(/.+/g, '"$&"')],
+  ["a date only on each day's first row", "Date,Details,Out,In,Balance\n01/09/2026,HARBOUR,,1250,1250\n14/09/2026,KETTLE,3.20,,\n,PENN,40,,1206.80\n,Overdraft limit,,500,"],
+  ["days of the week and row numbers", "Day,When,Transaction,Notes,Amount\nTue,01/09/2026,1,HARBOUR,1250\nMon,14/09/2026,2,KETTLE,-3.20\nMon,14/09/2026,3,PENN,-40"],
+  ["a long name on every row", signed.replace("Description", "Who").replace(/^(?=.)/gm, "Fernlea Joinery,")],
+  ["dated totals", `${signed}\n14/09/2026,Total debits,43.20\n14/09/2026,Balance as at 14/09/2026,1206.80`],
+  ["ALL in a title", `Balance and ALL transactions\n${signed}`],
+  ["OFX with no signs", typedOfx(1250, 3.2, 40)],
+  ["OFX with a card's signs", typedOfx(-1250, 3.2, 40)],
+  ["QIF with no header", QIF],
+  ["QIF with an option after its type", `!Type:Credit Card\n!Option:DMY\n${QIF}`],
+])("reads %s", async (_, file) => {
+  expect((await statementOf(file)).lines).toMatchObject([
+    { day: "2026-09-01", description: "HARBOUR", amountPence: 125000 },
+    { day: "2026-09-14", description: "KETTLE", amountPence: -320 },
+    { day: "2026-09-14", description: "PENN", amountPence: -4000 },
+  ]);
+});
+
+// prettier-ignore
+test.each([
+  ["rents paid by standing order", sheet("Type,Amount", "Standing order,900", "Standing order,800", "Direct debit,-40"), [90000, 80000, -4000]],
+  ["a card's repayment typed as a payment", sheet("Type,Amount", "Payment,50", "Purchase,3", "Purchase,4").replace("HARBOUR", "PAYMENT RECEIVED"), [5000, -300, -400]],
+  ["a card's repayment with no thanks", plain("01/09/2026,PAYMENT RECEIVED,-50", "02/09/2026,A,3", "03/09/2026,B,4"), [5000, -300, -400]],
+])("takes %s as money in", async (_, file, amounts) => {
+  expect(await amountsOf(file)).toEqual(amounts);
+});
+
+test("joins numbered narratives", async () => {
+  const file =
+    "Bank,Date,Narrative #1,Narrative #2,Narrative #3,Amount\nWESTMINSTER,01/09/2026,PENN,,INV 4,-5";
+  expect((await statementOf(file)).lines[0].description).toBe("PENN INV 4");
+});
+
+test.each([
+  ["columns", sheet("Amount,VAT,Total", "100,20,120", "-10,-2,-12", "-5,0,-5")],
+  ["positiveIs", sheet("Amount,Card ending", "12,4417", "3.20,4417", "40,4417")],
+])("asks about %s where the headings raise a doubt", async (topic, file) => {
+  expect((await read(file)).question.topic).toBe(topic);
+});
+
+test.each([
+  [signed.replace("Amount", "Amount (pence)"), "in pence"],
+  [":20:STATEMENT\n:60F:C260901GBP500,00\n", "MT940"],
+  ['<?xml version="1.0"?><Workbook/>', "XML"],
+  ['[{"date": "2026-09-01", "amount": 5}]', "JSON"],
+])("refuses %j by what it is", async (file, cause) => {
+  await expect(read(file)).rejects.toThrow(cause);
+});
+
+test.each(["1", "true"])("a workbook's dates count from 1904 where date1904 is %s", async (value) => {
+  const day = { value: new Date("2022-08-31"), format: "dd/mm/yyyy" };
+  const archive = new AdmZip(
+    await writeExcelFile([
+      ["Date", "Amount"],
+      [day, -5],
+    ]).toBuffer(),
+  );
+  const workbook = archive.readAsText("xl/workbook.xml").replace("<workbookPr", `$& date1904="${value}"`);
+  archive.updateFile("xl/workbook.xml", Buffer.from(workbook));
+  expect((await statementOf(archive.toBuffer())).period.start).toBe("2026-09-01");
+});
