@@ -1,10 +1,10 @@
 import { expect, test } from "@playwright/test";
+import { crashSubmitting } from "../../bench/crashes/submission";
 import { crashDuring } from "../../bench/crashes/trial";
-import { startBuiltApp } from "../../dev/harness/built-app";
+import { withVictim } from "../../bench/crashes/victim";
 
 test("a server killed during an import, an approval and a filing loses nothing", async () => {
-  const app = await startBuiltApp();
-  const { crashes, books } = await crashDuring(app, ["import", "approve", "finalise"]).finally(app.stop);
+  const { crashes, books } = await withVictim((app) => crashDuring(app, ["import", "approve", "finalise"]));
 
   expect(crashes).toHaveLength(3);
   // Sales of £1 to £1,000 come to £500,500 before VAT.
@@ -15,4 +15,10 @@ test("a server killed during an import, an approval and a filing loses nothing",
     stage: "filed",
   });
   expect(books.debitsPence).toBe(books.creditsPence);
+});
+
+test("a server killed while it submits a return remembers the doubt, and files it once", async () => {
+  const moments = ["before sending", "on the way to HMRC", "with HMRC, unanswered"];
+  const crashes = await withVictim((app, hmrc) => crashSubmitting(app, hmrc, moments));
+  expect(crashes.map(({ outcome }) => outcome)).toEqual(["not sent", "in doubt", "in doubt"]);
 });

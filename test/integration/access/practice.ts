@@ -1,6 +1,7 @@
 import sharp from "sharp";
 import { read } from "@/lib/platform/database/client";
 import { type Caller, uniqueEmail } from "../../../dev/harness/caller";
+import { BROWSER } from "../../../dev/harness/hmrc";
 import { allCalls, nameOf } from "../../support/all-calls";
 import { linkWith, newAppUser } from "../../support/app-users";
 import { filingOf } from "../../support/filings";
@@ -18,14 +19,6 @@ const STATEMENT = new File(
   [`Date,Description,Amount\n${DAY},${SECRET} A,-12\n${DAY},${SECRET} B,-24`],
   "bank.csv",
 );
-
-const BROWSER = {
-  user_agent: "Chromium",
-  device_id: crypto.randomUUID(),
-  screen: { width: 1440, height: 900, scaling_factor: 1, colour_depth: 24 },
-  window: { width: 1440, height: 900 },
-  minutes_ahead_of_utc: 0,
-};
 
 function fieldsNamed(names: string, value: unknown) {
   return Object.fromEntries(names.split(" ").map((name) => [name, value]));

@@ -10,9 +10,9 @@ import {
   viewVatAccountCall,
 } from "@/lib/contracts/hmrc";
 import { read } from "@/lib/platform/database/client";
+import { BROWSER as browser, decide } from "../../../dev/harness/hmrc";
 import { registrationsInTheBooks } from "../../../dev/hmrc/registrations";
 import { settingsFor, startHmrcStandIn } from "../../../dev/hmrc/stand-in";
-import { decide } from "../../support/hmrc";
 import { visitor } from "../../support/in-process";
 import { inOctober, Q2, vatBooks } from "../../support/vat";
 
@@ -24,13 +24,6 @@ Object.assign(process.env, settingsFor(hmrc), { HMRC_TIMEOUT_SECONDS: "4" });
 afterAll(() => hmrc.stop());
 beforeEach(inOctober);
 
-const browser = {
-  user_agent: "Mozilla/5.0",
-  device_id: "7b1f6c0e-52a4-4d0b-9c57-3e8a1d2f4b69",
-  screen: { width: 1920, height: 1080, scaling_factor: 1.25, colour_depth: 24 },
-  window: { width: 1256, height: 803 },
-  minutes_ahead_of_utc: 60,
-};
 let lastNumber = 100_000_000;
 
 async function visitHmrc(owner, decision?: string) {

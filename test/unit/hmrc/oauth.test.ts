@@ -2,7 +2,8 @@ import { addHours, addMinutes, addMonths } from "date-fns";
 import { describe, expect, it } from "vitest";
 import { beginGrant, completeGrant, refreshTokens } from "@/lib/platform/hmrc/oauth";
 import { fetchObligations } from "@/lib/platform/hmrc/vat-account";
-import { CALLBACK, connectToStandIn, decide, runStandIn, VAT_NUMBER, YEAR } from "../../support/hmrc";
+import { decide } from "../../../dev/harness/hmrc";
+import { CALLBACK, connectToStandIn, runStandIn, VAT_NUMBER, YEAR } from "../../support/hmrc";
 
 const ENDED = { kind: "declined", details: { reconnect: true } };
 

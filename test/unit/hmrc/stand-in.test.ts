@@ -2,7 +2,8 @@ import { describe, expect, it, onTestFinished, vi } from "vitest";
 import { fraudPreventionHeaders } from "@/lib/platform/hmrc/fraud-prevention";
 import { beginGrant, completeGrant } from "@/lib/platform/hmrc/oauth";
 import { inPounds } from "@/lib/platform/hmrc/vat-return";
-import { CALLBACK, connectToStandIn, decide, DECLARED, FACTS, runStandIn } from "../../support/hmrc";
+import { decide } from "../../../dev/harness/hmrc";
+import { CALLBACK, connectToStandIn, DECLARED, FACTS, runStandIn } from "../../support/hmrc";
 
 const OPEN = "123456782/obligations?status=O";
 const RETURNS = "123456782/returns";
