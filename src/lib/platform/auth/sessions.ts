@@ -7,6 +7,7 @@ import { Refusal } from "@/lib/domain/refusal";
 import { fullName } from "@/lib/domain/wording";
 import { secondsFromNow } from "../clock";
 import { read, write } from "../database/client";
+import { select, sql } from "../database/sql";
 import { logError } from "../log";
 import type { Actor } from "./actor";
 import { identifierOf } from "./adapter";
@@ -34,7 +35,14 @@ export function sessionCookie(): SessionCookie {
   return { name, httpOnly: true, sameSite: "lax", path: "/", secure, maxAge: 180 * 24 * HOUR };
 }
 
-export function nameOf(user: Pick<User, "firstName" | "lastName" | "email" | "phone">): string {
+type Named = Pick<User, "firstName" | "lastName" | "email" | "phone">;
+
+/** A session, with who holds it and their place in its practice. */
+type Holder = Named &
+  Pick<Session, "id" | "audience" | "expires" | "bearerExpires" | "lastSeenAt"> &
+  Pick<Actor, "userId" | "practiceId" | "role">;
+
+export function nameOf(user: Named): string {
   return fullName(user.firstName, user.lastName) || identifierOf(user);
 }
 
@@ -43,7 +51,7 @@ export function bearerOf(request: NextRequest): string | undefined {
 }
 
 /** Not awaited, so that a read never queues behind someone's import. */
-function renew({ id, audience, lastSeenAt }: Session): void {
+function renew({ id, audience, lastSeenAt }: Holder): void {
   if (lastSeenAt > secondsFromNow(-RENEW_AFTER_SECONDS)) return;
   const data = { lastSeenAt: new Date(), expires: secondsFromNow(IDLE_SECONDS[audience]) };
   write((db) => db.session.updateMany({ where: { id }, data })).catch((error: unknown) =>
@@ -57,23 +65,18 @@ export async function identify(request: NextRequest): Promise<Actor | Refusal> {
   const token = bearer ?? request.cookies.get(sessionCookie().name)?.value;
   if (!token) return new Refusal("No authentication token available", "unauthenticated");
 
-  const session = await read().session.findUnique({
-    where: bearer ? { bearerToken: hashToken(token) } : { sessionToken: hashToken(token) },
-    include: { user: { include: { memberships: true } } },
-  });
-  if (!session || session.user.lockedAt) {
-    return new Refusal("Unauthorized - token may be invalid or expired", "unauthenticated");
-  }
+  const [session] = await select<Holder>(
+    read(),
+    sql`SELECT Session.id, Session.userId, audience, expires, bearerExpires, lastSeenAt,
+          firstName, lastName, email, phone, Membership.practiceId, role
+        FROM Session JOIN User ON User.id = Session.userId LEFT JOIN Membership USING (practiceId, userId)
+        WHERE ${bearer ? sql`bearerToken` : sql`sessionToken`} = ${hashToken(token)} AND lockedAt IS NULL`,
+  );
+  if (!session) return new Refusal("Unauthorized - token may be invalid or expired", "unauthenticated");
   const expires = bearer ? min([session.expires, session.bearerExpires ?? 0]) : session.expires;
   if (expires <= new Date()) return new Refusal("Token expired", "unauthenticated");
 
   renew(session);
-  const membership = session.user.memberships.find(({ practiceId }) => practiceId === session.practiceId);
-  return {
-    userId: session.userId,
-    sessionId: session.id,
-    name: nameOf(session.user),
-    practiceId: membership?.practiceId ?? null,
-    role: membership?.role ?? null,
-  };
+  const { id: sessionId, userId, practiceId, role } = session;
+  return { userId, sessionId, name: nameOf(session), practiceId, role };
 }

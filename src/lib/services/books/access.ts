@@ -2,6 +2,7 @@ import type { Business, Engagement, Prisma, VatRegistration } from "@/generated/
 import type { BooksRef } from "@/lib/contracts/fields";
 import { found, Refusal } from "@/lib/domain/refusal";
 import { type Actor, isStaff, type Staff } from "@/lib/platform/auth/actor";
+import { untilNextCommit } from "@/lib/platform/database/cached";
 import { read } from "@/lib/platform/database/client";
 
 /** A business that the actor has been allowed into. Nothing reads or writes books without one. */
@@ -40,7 +41,7 @@ export async function businessesOpenTo(userId: string): Promise<Business[]> {
 }
 
 async function businessOfCustomer(
-  { practiceId }: Staff,
+  practiceId: string,
   customerId: string,
   businessId?: number,
 ): Promise<number> {
@@ -56,19 +57,25 @@ async function businessOfCustomer(
   return found(link, "Customer").businessId;
 }
 
-/** For staff: an engagement is the only way in. */
-export async function openClientBooks(staff: Staff, ref: BooksRef): Promise<ClientBooks> {
+async function engagedBusiness(practiceId: string, ref: BooksRef): Promise<Omit<ClientBooks, "actor">> {
   const businessId = ref.user_id
-    ? await businessOfCustomer(staff, ref.user_id, ref.company_pk)
+    ? await businessOfCustomer(practiceId, ref.user_id, ref.company_pk)
     : ref.company_pk;
   if (businessId === undefined) throw new Refusal("Name the books with user_id or company_pk", "invalid");
 
   const engaged = await read().engagement.findUnique({
-    where: { practiceId_businessId: { practiceId: staff.practiceId, businessId }, endedAt: null },
+    where: { practiceId_businessId: { practiceId, businessId }, endedAt: null },
     include: { business: { include: withRegistrations } },
   });
   const { business, ...engagement } = found(engaged, "Company");
-  return { actor: staff, business, engagement };
+  return { business, engagement };
+}
+
+/** For staff: an engagement is the only way in. */
+export async function openClientBooks(staff: Staff, ref: BooksRef): Promise<ClientBooks> {
+  const question = ["books", staff.practiceId, ref.user_id, ref.company_pk];
+  const engaged = await untilNextCommit(read(), question, () => engagedBusiness(staff.practiceId, ref));
+  return { actor: staff, ...engaged };
 }
 
 /** For the calls that the dashboard and the phone app share. */
