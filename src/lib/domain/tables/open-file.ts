@@ -6,7 +6,7 @@ import { readDelimited } from "./delimited";
 import { filledWidth, type Sheet } from "./rows";
 
 const MAX_FILE_BYTES = 10 * 1024 * 1024;
-const ENCODINGS = ["utf-8", "utf-16", "utf-16le", "utf-16be", "windows-1252"];
+const ENCODINGS = ["ascii", "utf-8", "utf-16", "utf-16le", "utf-16be", "windows-1252"];
 
 const WHAT_TO_SEND = "Download or save it as CSV or Excel (.xlsx) instead.";
 const UNREADABLE_KINDS: [mime: RegExp, message: string][] = [

@@ -1,5 +1,5 @@
 import { setImmediate as breathe } from "node:timers/promises";
-import { chunk } from "es-toolkit";
+import { chunk, mapValues } from "es-toolkit";
 import type { StatementReading } from "@/lib/domain/statements/read-statements";
 import type { StatementLine } from "@/lib/domain/statements/statement";
 
@@ -9,49 +9,43 @@ export interface Parcel {
   batches: Batch[][];
 }
 
-/** Flat lists cross between threads several times faster than objects do. No text has a line break. */
-interface Batch {
-  texts: string;
-  numbers: (number | null)[];
-}
-
 const BATCH_LINES = 5000;
 
-function batchOf(lines: StatementLine[]): Batch {
-  const texts = [];
-  const numbers = [];
-  for (const line of lines) {
-    texts.push(
-      line.day,
-      line.description,
-      line.payee,
-      line.reference,
-      line.type,
-      line.bankId,
-      line.fingerprint,
-    );
-    numbers.push(line.line, line.amountPence, line.feePence, line.balancePence);
-  }
-  return { texts: texts.join("\n"), numbers };
+/** Columns cross between threads several times faster than objects do. No text has a line break. */
+function batchOf(lines: StatementLine[]) {
+  const joined = (textOf: (line: StatementLine) => string) => lines.map(textOf).join("\n");
+  return {
+    texts: {
+      days: joined(({ day }) => day),
+      descriptions: joined(({ description }) => description),
+      payees: joined(({ payee }) => payee),
+      references: joined(({ reference }) => reference),
+      types: joined(({ type }) => type),
+      bankIds: joined(({ bankId }) => bankId),
+      fingerprints: joined(({ fingerprint }) => fingerprint),
+    },
+    lines: lines.map(({ line }) => line),
+    amounts: lines.map(({ amountPence }) => amountPence),
+    fees: lines.map(({ feePence }) => feePence),
+    balances: lines.map(({ balancePence }) => balancePence),
+  };
 }
+type Batch = ReturnType<typeof batchOf>;
 
 function linesOf(batch: Batch): StatementLine[] {
-  const texts = batch.texts.split("\n").values();
-  const numbers = batch.numbers.values();
-  const nextText = () => texts.next().value;
-  const nextNumber = () => numbers.next().value;
-  return Array.from(numbers, (line) => ({
+  const texts = mapValues(batch.texts, (joined) => joined.split("\n"));
+  return batch.lines.map((line, at) => ({
     line,
-    day: nextText(),
-    description: nextText(),
-    payee: nextText(),
-    reference: nextText(),
-    type: nextText(),
-    bankId: nextText(),
-    amountPence: nextNumber(),
-    feePence: nextNumber(),
-    balancePence: nextNumber(),
-    fingerprint: nextText(),
+    day: texts.days[at],
+    description: texts.descriptions[at],
+    payee: texts.payees[at],
+    reference: texts.references[at],
+    type: texts.types[at],
+    bankId: texts.bankIds[at],
+    amountPence: batch.amounts[at],
+    feePence: batch.fees[at],
+    balancePence: batch.balances[at],
+    fingerprint: texts.fingerprints[at],
   })) as StatementLine[];
 }
 
