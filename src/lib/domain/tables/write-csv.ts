@@ -13,8 +13,22 @@ export function csvHeader(columns: readonly { heading: string }[]): string {
 }
 
 export function csvRows<Item>(columns: readonly OutputColumn<Item>[], items: Iterable<Item>): string {
-  const lineOf = (item: Item) => columns.map((column) => csvField(column.kind, column.value(item))).join(",");
-  return Array.from(items, lineOf).concat("").join("\r\n");
+  const writers = columns.map((column, at) => fieldWriter(column, at < columns.length - 1 ? "," : "\r\n"));
+  let csv = "";
+  for (const item of items) for (const write of writers) csv += write(item);
+  return csv;
+}
+
+/** Most cells repeat the one above, and are formatted only once. */
+function fieldWriter<Item>({ kind, value }: OutputColumn<Item>, ending: string): (item: Item) => string {
+  let above: string | number | null = null;
+  let field = ending;
+  return (item) => {
+    const cell = value(item);
+    if (cell !== above) field = csvField(kind, cell) + ending;
+    above = cell;
+    return field;
+  };
 }
 
 export function csvField(kind: OutputKind, value: string | number | null): string {
