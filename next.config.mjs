@@ -18,6 +18,8 @@ async function buildServer({ distDir }) {
 /** @type {import("next").NextConfig} */
 const config = {
   poweredByHeader: false,
+  // The server does this, at a level that Next has no setting for.
+  compress: false,
   compiler: { runAfterProductionCompile: buildServer },
   devIndicators: false,
   agentRules: false,

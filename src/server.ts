@@ -5,6 +5,7 @@ import { claimDataFolder } from "@/lib/platform/database/claim";
 import { closeDatabase } from "@/lib/platform/database/client";
 import { databaseFile } from "@/lib/platform/database/file";
 import { migrate } from "@/lib/platform/database/migrate";
+import { compressAnswer } from "@/lib/platform/http/compress";
 import { listen } from "@/lib/platform/http/listen";
 import { type ContentPolicy, setSecurityHeaders } from "@/lib/platform/http/security-headers";
 
@@ -37,6 +38,7 @@ export async function serve({
     const { remoteAddress = "", remotePort } = request.socket;
     if (!isTrustedProxy(remoteAddress, 0)) request.headers["x-client-port"] = String(remotePort);
     setSecurityHeaders(request, response, adjustPolicy);
+    compressAnswer(request, response);
     void handle(request, response);
   });
 

@@ -83,9 +83,32 @@ model Transaction {
   questions    Question[]
 
   @@unique([accountId, fingerprint])
-  @@index([businessId, status, day, id, incomePence, expensePence, vatPence], map: "Transaction_list_idx")
+  @@index([businessId, status, day, id], map: "Transaction_list_idx")
   @@index([businessId, day], map: "Transaction_typed_idx", where: raw("kind <> 'bank'"))
   @@index([businessId, chosenAt], map: "Transaction_chosen_idx", where: raw("chosenAt IS NOT NULL"))
+}
+
+/// One day's transactions of one status, so that a list can be totalled and searched without reading them all.
+model DayDigest {
+  businessId   Int
+  day          String
+  status       TransactionStatus
+  transactions Int
+  incomePence  Int
+  expensePence Int
+  vatPence     Int
+  /// All their searchable text.
+  wording      String
+
+  @@id([businessId, day, status])
+}
+
+/// A day whose transactions the write in hand has changed. Deleting it makes that day's digests again.
+model StaleDay {
+  businessId Int
+  day        String
+
+  @@id([businessId, day])
 }
 
 /// The part of a transaction that belongs to one account.

@@ -1,6 +1,6 @@
 import { v7 as uuid } from "uuid";
-import { uncodedFigures } from "@/lib/domain/books/figures";
 import { write } from "@/lib/platform/database/client";
+import { insertTransactions } from "@/lib/services/books/storing";
 
 /** Stores what an import leaves behind, without going through a file. */
 export function bankOf({ ref, chart }, name = "Current Account") {
@@ -26,21 +26,14 @@ export function bankOf({ ref, chart }, name = "Current Account") {
   }
 
   async function line(day: string, amountPence: number, status = "pending", recordId?: string) {
-    const row = {
-      id: uuid(),
-      businessId,
-      accountId,
-      kind: "bank",
-      status,
-      day,
-      description: "CARD PAYMENT",
-      amountPence,
-    };
+    const id = uuid();
+    const row = { id, accountId, kind: "bank", day, description: "CARD PAYMENT", amountPence };
     const matchAsLine = recordId && { create: { recordId, documentIds: [] } };
-    await write((db) =>
-      db.transaction.create({ data: { ...row, ...uncodedFigures(amountPence), matchAsLine } }),
-    );
-    return row.id;
+    await write(async (db) => {
+      await insertTransactions({ db, businessId }, [row]);
+      await db.transaction.update({ where: { id }, data: { status, matchAsLine } });
+    });
+    return id;
   }
 
   return { accountId, statement, line };

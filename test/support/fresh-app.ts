@@ -1,8 +1,9 @@
 import { rmSync } from "node:fs";
-import { afterAll, afterEach, vi } from "vitest";
+import { afterAll, afterEach, expect, vi } from "vitest";
 import { databaseFile } from "@/lib/platform/database/file";
 import { migrate } from "@/lib/platform/database/migrate";
 import { testSettings } from "../../dev/harness/settings";
+import { misdigestedDays } from "./digests";
 import { mailbox } from "./in-process";
 
 // Each integration test file gets its own empty database and mail server.
@@ -19,5 +20,7 @@ afterEach(() => {
 
 afterAll(() => {
   smtp.close();
+  const misdigested = misdigestedDays(databaseFile());
   rmSync(settings.DATA_DIR, { recursive: true });
+  expect(misdigested).toEqual([]);
 });

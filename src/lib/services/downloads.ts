@@ -3,6 +3,8 @@ import type { Report, ReportFormat } from "@/lib/domain/report";
 import { reportCsv, reportWorkbook } from "@/lib/domain/tables/write-report";
 import { read } from "@/lib/platform/database/client";
 import { readBytes } from "@/lib/platform/files";
+import type { Download } from "@/lib/platform/http/answer";
+import { streamOf } from "@/lib/platform/http/stream";
 import { printReport } from "@/lib/platform/pdf/print-report";
 import { practiceAddress } from "./practice/name";
 
@@ -20,6 +22,12 @@ export function download(title: string, extension: keyof typeof TYPES, content: 
   return new File([content as BlobPart], `${kebabCase(deburr(title))}.${extension}`, {
     type: TYPES[extension],
   });
+}
+
+/** Sent as it is written, so it can be read only once. */
+export function csvDownload(title: string, pieces: AsyncIterable<string>): Download {
+  const { name, type } = download(title, "csv", "");
+  return { name, type, stream: () => streamOf(pieces) };
 }
 
 /** On the practice's letterhead, or on ours when there is no practice or it has no name yet. */

@@ -9,29 +9,20 @@ export const FLOW_LABELS = { income: "Income", expense: "Expense", transfer: "Tr
 type Flow = keyof typeof FLOW_LABELS;
 
 /** How a transaction shows in a list, and what it adds to the tiles. Income and expense include VAT. */
-export interface Figures {
+interface Figures {
   flow: Flow;
   incomePence: Pence;
   expensePence: Pence;
-}
-
-interface CodedFigures extends Figures {
-  categoryId: number | null;
-  vatCode: VatCode | null;
+  categoryId: number;
+  vatCode: VatCode;
   /** Charged less paid. */
   vatPence: Pence;
 }
 
-export function uncodedFigures(amountPence: Pence): Figures {
-  return amountPence > 0
-    ? { flow: "income", incomePence: amountPence, expensePence: 0 }
-    : { flow: "expense", incomePence: 0, expensePence: negate(amountPence) };
-}
-
 /** Once coded, the account decides: a refund reduces its own side. The largest split names the row. */
-export function figuresOf(amountPence: Pence, splits: readonly Split[], chart: Chart): CodedFigures {
+export function figuresOf(splits: readonly Split[], chart: Chart): Figures | null {
   const main = maxBy(splits, (split) => Math.abs(split.amountPence));
-  if (!main) return { ...uncodedFigures(amountPence), categoryId: null, vatCode: null, vatPence: 0 };
+  if (!main) return null;
 
   const totalOn = (side: VatSide): Pence =>
     sumPence(splits, (split) => (sideOf(split, chart) === side ? split.amountPence : 0));

@@ -67,6 +67,13 @@ export async function dataVersion(): Promise<string> {
   return `${connections.opened}.${data_version}`;
 }
 
+/** SQLite has no deferred triggers, so this stands in for one: see `StaleDay`. */
+async function withDigests<Result>(db: Db, work: (db: Db) => Promise<Result>): Promise<Result> {
+  const result = await work(db);
+  await db.$executeRaw`DELETE FROM StaleDay`;
+  return result;
+}
+
 /**
  * The only way to change anything: all of `work` commits, or none. The adapter has one
  * connection, so a write made outside a transaction would join someone else's and could be rolled
@@ -78,7 +85,7 @@ export async function write<Result>(work: (db: Db) => Promise<Result>): Promise<
 
   return queue(async () => {
     try {
-      return await client.$transaction((db) => writing.run(true, async () => await work(db)), {
+      return await client.$transaction((db) => writing.run(true, () => withDigests(db, work)), {
         maxWait: LONGEST_WRITE_MS,
         timeout: LONGEST_WRITE_MS,
       });

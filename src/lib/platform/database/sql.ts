@@ -28,23 +28,11 @@ export async function select<Row>(db: Db, query: Sql): Promise<Row[]> {
   return rows as Row[];
 }
 
-/**
- * As `select`, for many wide rows. They cross Prisma as one piece of text, so they are all of one
- * moment, and are unpacked a batch at a time while other requests run in between.
- */
-export async function* selectBatches<Row>(
-  db: Db,
-  columns: Record<keyof Row, Sql>,
-  from: Sql,
-): AsyncGenerator<Row[]> {
-  const names = Object.keys(columns);
-  const [{ text }] = await db.$queryRaw<[{ text: string }]>`
-    WITH chosen (${quoted(names)}) AS (SELECT ${joinSql(Object.values<Sql>(columns))} ${from})
-    SELECT coalesce(group_concat(json_array(${quoted(names)}), ${ROW_BREAK}), '') AS text FROM chosen`;
+async function* unpackRows<Row>(text: string, names: string[]): AsyncGenerator<Row[]> {
   const blank: Record<string, unknown> = Object.fromEntries(names.map((name) => [name, null]));
   const rowOf = (cells: unknown[]) => {
     const row = { ...blank };
-    names.forEach((name, index) => (row[name] = cells[index]));
+    for (let at = 0; at < names.length; at++) row[names[at] as string] = cells[at];
     return row as Row;
   };
   for (let start = 0; start < text.length;) {
@@ -56,9 +44,24 @@ export async function* selectBatches<Row>(
   }
 }
 
+/**
+ * As `select`, for many wide rows. They cross Prisma as one piece of text, so they are all of one
+ * moment, and are unpacked a batch at a time while other requests run in between.
+ */
+export async function selectBatches<Row>(
+  db: Db,
+  columns: Record<keyof Row, Sql>,
+  from: Sql,
+): Promise<AsyncIterable<Row[]>> {
+  const [{ text }] = await db.$queryRaw<[{ text: string }]>`
+    SELECT coalesce(group_concat(cells, ${ROW_BREAK}), '') AS text
+    FROM (SELECT json_array(${joinSql(Object.values<Sql>(columns))}) AS cells ${from})`;
+  return unpackRows(text, Object.keys(columns));
+}
+
 export async function selectMany<Row>(db: Db, columns: Record<keyof Row, Sql>, from: Sql): Promise<Row[]> {
   const rows: Row[] = [];
-  for await (const batch of selectBatches(db, columns, from)) rows.push(...batch);
+  for await (const batch of await selectBatches(db, columns, from)) rows.push(...batch);
   return rows;
 }
 
@@ -67,49 +70,50 @@ export function anyOf(values: readonly (string | number)[]): Sql {
   return sql`(SELECT value FROM json_each(${JSON.stringify(values)}))`;
 }
 
-function quoted(names: string[]): Sql {
-  return Prisma.raw(names.map((name) => `"${name}"`).join(", "));
+function quoted(names: string[], table = ""): Sql {
+  return Prisma.raw(names.map((name) => `${table}"${name}"`).join(", "));
 }
 
-/** A value that a whole batch shares is sent once, because SQLite's cost is in picking cells out of the JSON. */
-function encode(rows: Record<string, unknown>[], columns: string[]): { cells: Sql[]; batch: Sql } {
+/** A value that all the rows share is sent once, because SQLite's cost is in picking cells out of the JSON. */
+function queryGiving(rows: Record<string, unknown>[], columns: string[]): Sql {
   const [first = {}] = rows;
   const varying = columns.filter((column) => rows.some((row) => row[column] !== first[column]));
-  const cells = columns.map((column) =>
+  const cellOf = (column: string) =>
     varying.includes(column)
-      ? Prisma.raw(`batch.value ->> ${varying.indexOf(column)}`)
-      : sql`${JSON.stringify([first[column]])} ->> 0`,
-  );
+      ? Prisma.raw(`value ->> '$[${varying.indexOf(column)}]'`)
+      : sql`${JSON.stringify([first[column]])} ->> 0`;
   const json = JSON.stringify(rows.map((row) => varying.map((column) => row[column])));
-  return { cells, batch: sql`jsonb_each(${json}) AS batch` };
+  return sql`SELECT ${joinSql(columns.map((column) => sql`${cellOf(column)} AS ${quoted([column])}`))}
+    FROM jsonb_each(${json})`;
 }
 
 /** Sends each batch as one JSON parameter, and lets other requests run in between. */
-async function inBatches(
-  db: Db,
-  rows: readonly object[],
-  columns: string[],
-  statement: (encoded: { cells: Sql[]; batch: Sql }) => Sql,
-): Promise<void> {
+async function inBatches(db: Db, rows: readonly object[], statement: (batch: Sql) => Sql): Promise<void> {
+  const columns = Object.keys(rows[0] ?? {});
   for (const batch of chunk(rows as Record<string, unknown>[], BATCH_ROWS)) {
-    await db.$executeRaw(statement(encode(batch, columns)));
+    await db.$executeRaw(statement(queryGiving(batch, columns)));
     if (batch.length === BATCH_ROWS) await breathe();
   }
 }
 
-/** For bulk work, where `createMany` is far too slow. Every row must have the first row's columns. */
-export async function insertRows<Name extends Table>(
+/**
+ * For bulk work, where `createMany` is far too slow. Every row must have the first row's columns.
+ * `derived` gives further columns as SQL, which may name those.
+ */
+export async function insertRows<Name extends Table, Derived extends keyof NewRow<Name> = never>(
   db: Db,
   table: Name,
-  rows: readonly NewRow<Name>[],
+  rows: readonly Omit<NewRow<Name>, NoInfer<Derived>>[],
+  derived = {} as Record<Derived, Sql>,
 ): Promise<void> {
-  const columns = Object.keys(rows[0] ?? {});
+  const columns = quoted(Object.keys({ ...rows[0], ...derived }));
+  const cells = joinSql([sql`*`, ...Object.values<Sql>(derived)]);
+  // The OFFSET stops SQLite from picking a cell out again wherever it is named.
   await inBatches(
     db,
     rows,
-    columns,
-    ({ cells, batch }) =>
-      sql`INSERT INTO ${quoted([table])} (${quoted(columns)}) SELECT ${joinSql(cells)} FROM ${batch}`,
+    (batch) =>
+      sql`INSERT INTO ${quoted([table])} (${columns}) SELECT ${cells} FROM (${batch} LIMIT -1 OFFSET 0)`,
   );
 }
 
@@ -123,9 +127,8 @@ export async function updateRows<Name extends Table>(
   await inBatches(
     db,
     rows,
-    [...columns, "id"],
-    ({ cells, batch }) =>
-      sql`UPDATE ${quoted([table])} AS stored SET (${quoted(columns)}) = (${joinSql(cells.slice(0, -1))})
-        FROM ${batch} WHERE stored.id = ${cells.at(-1)}`,
+    (batch) =>
+      sql`UPDATE ${quoted([table])} AS stored SET (${quoted(columns)}) = (${quoted(columns, "batch.")})
+        FROM (${batch}) AS batch WHERE stored.id = batch.id`,
   );
 }

@@ -4,6 +4,8 @@ import type { Call } from "@/lib/contracts/call";
 import { Refusal, type RefusalKind } from "@/lib/domain/refusal";
 import { isDiskFull } from "../database/failure";
 import { logError } from "../log";
+import { UNCOMPRESSED } from "./compress";
+import { jsonOf } from "./json";
 
 const STATUS: Record<RefusalKind, number> = {
   invalid: 400,
@@ -18,18 +20,27 @@ const STATUS: Record<RefusalKind, number> = {
 };
 
 const PRIVATE = { "cache-control": "no-store" };
+/** Shorter text is sent sooner than it is compressed. */
+const SHORT_CHARACTERS = 4000;
+
+/** A `File`, or one that is written while it is sent. */
+export type Download = Pick<File, "name" | "type" | "stream">;
 
 export function answer(call: Call, output: unknown): NextResponse {
-  if (output instanceof File) {
-    const headers = {
-      ...PRIVATE,
-      "content-type": output.type,
-      "content-disposition": contentDisposition(output.name),
-    };
-    return new NextResponse(output, { headers });
-  }
-  // Encoding also drops any field that the contract doesn't name.
-  return NextResponse.json(call.output.encode(output), { status: call.status, headers: PRIVATE });
+  if (call.output.type === "file") return answerFile(output as Download);
+  const json = jsonOf(call.output, output as Record<string, unknown>);
+  const isShort = typeof json === "string" && json.length < SHORT_CHARACTERS;
+  const headers = { ...(isShort ? UNCOMPRESSED : PRIVATE), "content-type": "application/json" };
+  return new NextResponse(json, { status: call.status, headers });
+}
+
+function answerFile(file: Download): NextResponse {
+  const headers = {
+    ...PRIVATE,
+    "content-type": file.type,
+    "content-disposition": contentDisposition(file.name),
+  };
+  return new NextResponse(file.stream(), { headers });
 }
 
 export function answerFailure(call: Call, error: unknown): NextResponse {

@@ -1,5 +1,6 @@
 import { AsyncLocalStorage } from "node:async_hooks";
 import { type Progress, PROGRESS_TYPE, type ProgressLine } from "@/lib/contracts/progress";
+import { UNCOMPRESSED } from "./compress";
 
 const listener = new AsyncLocalStorage<(progress: Progress) => void>();
 
@@ -24,7 +25,7 @@ export function withProgress(work: () => Promise<Response>): Response {
     // Compression and proxies would otherwise hold the lines back until the end.
     headers: {
       "content-type": PROGRESS_TYPE,
-      "cache-control": "no-store, no-transform",
+      ...UNCOMPRESSED,
       "x-accel-buffering": "no",
     },
   });

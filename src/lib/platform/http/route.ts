@@ -2,14 +2,15 @@ import type { NextRequest, NextResponse } from "next/server";
 import type { Call, InputOf, OutputOf } from "@/lib/contracts/call";
 import { PROGRESS_TYPE } from "@/lib/contracts/progress";
 import { admit, type Admitted } from "./admit";
-import { answer, answerFailure } from "./answer";
+import { answer, answerFailure, type Download } from "./answer";
 import { readInput } from "./input";
 import { withProgress } from "./progress";
 
 type Handler = (request: NextRequest, context: { params: Promise<object> }) => Promise<Response>;
+type Served<Of extends Call> = OutputOf<Of> extends File ? Download : OutputOf<Of>;
 
 /** Serves a call with one service: session, origin, input, output and errors are all handled here. */
-export function route<Of extends Call, Result extends OutputOf<Of>>(
+export function route<Of extends Call, Result extends Served<Of>>(
   call: Of,
   service: (who: Admitted[Of["access"]], input: InputOf<Of>) => Result | Promise<Result>,
   addHeaders?: (response: NextResponse, result: Result) => void,

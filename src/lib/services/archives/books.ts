@@ -37,9 +37,10 @@ export async function booksArchive(books: Books): Promise<ArchiveEntry[]> {
   const ref = { company_pk: business.id };
   const { engagement, ...details } = (await getCompany(actor, { pk: business.id })).company;
   const opensLedger = engagement !== null || business.keeperUserId === actor.userId;
+  const transactions = await exportTransactions(actor, ref);
   return [
     jsonEntry("business.json", details),
-    fileEntry("transactions.csv", await exportTransactions(actor, ref)),
+    fileEntry("transactions.csv", await new Response(transactions.stream()).blob()),
     ...(opensLedger ? await ledgerSheets(await readerOf(books, ref)) : []),
     ...(opensLedger ? [await registersEntry(business.id)] : []),
     ...(await documentEntries(business.id)),

@@ -26,7 +26,7 @@ export function csvEntry<Row>(path: string, columns: OutputColumn<Row>[], rows: 
   return textEntry(path, BYTE_ORDER_MARK + writeCsv(columns, rows));
 }
 
-export function fileEntry(path: string, file: File): ArchiveEntry {
+export function fileEntry(path: string, file: Blob): ArchiveEntry {
   return { path, bytes: file.size, read: async () => Buffer.from(await file.arrayBuffer()) };
 }
 

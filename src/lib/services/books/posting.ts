@@ -1,15 +1,15 @@
-import { figuresOf } from "@/lib/domain/books/figures";
 import { journalLinesOf, vatLinesOf } from "@/lib/domain/books/posting";
 import { type Coding, type Split, splitsOf } from "@/lib/domain/books/splits";
 import type { Movement } from "@/lib/domain/books/transaction";
 import { firstOpenDay, type Journal } from "@/lib/domain/ledger/journal";
 import { Refusal } from "@/lib/domain/refusal";
-import { anyOf, insertRows, select, sql, updateRows } from "@/lib/platform/database/sql";
+import { anyOf, insertRows, select, sql } from "@/lib/platform/database/sql";
 import { postJournals, reverseJournals } from "../ledger/posting";
 import { refuseIfSettled, settleAllocations } from "./allocations";
 import type { Ledger } from "./change";
 import { dissolveBrokenTransfers } from "./dissolving";
 import { setAgainstPayroll } from "./payroll-debts";
+import { storeFigures } from "./storing";
 
 export interface Coded {
   transaction: Movement;
@@ -67,7 +67,7 @@ export async function codeTransactions(
   status: "pending" | "processing" | "completed",
 ): Promise<void> {
   if (coded.length === 0) return;
-  const { db, chart } = ledger;
+  const { db } = ledger;
   const ids = coded.map(({ transaction }) => transaction.id);
   const asCoded = coded.map(({ transaction, codings }) => ({
     transaction,
@@ -86,14 +86,6 @@ export async function codeTransactions(
       splits.map((split) => ({ ...split, transactionId: transaction.id })),
     ),
   );
-  await updateRows(
-    db,
-    "Transaction",
-    rows.map(({ transaction, splits }) => ({
-      id: transaction.id,
-      status,
-      ...figuresOf(transaction.amountPence, splits, chart),
-    })),
-  );
+  await storeFigures(ledger, rows, status);
   await dissolveBrokenTransfers(db, ids);
 }

@@ -1,10 +1,9 @@
 import { v7 as uuid } from "uuid";
 import type { Transaction } from "@/generated/prisma/client";
-import { uncodedFigures } from "@/lib/domain/books/figures";
 import type { Coding } from "@/lib/domain/books/splits";
-import { insertRows } from "@/lib/platform/database/sql";
 import type { Ledger } from "./change";
 import { codeTransactions } from "./posting";
+import { insertTransactions } from "./storing";
 
 const UNSTATED = {
   taxPoint: null,
@@ -34,18 +33,14 @@ export async function recordTransactions(
     transaction: {
       ...UNSTATED,
       ...entry,
-      ...uncodedFigures(entry.amountPence),
       id,
       accountId: ledger.chart.get(entry.accountId).id,
-      businessId: ledger.businessId,
       enteredById: ledger.userId,
       enteredAt,
-      status: "pending" as const,
     },
   }));
-  await insertRows(
-    ledger.db,
-    "Transaction",
+  await insertTransactions(
+    ledger,
     coded.map(({ transaction }) => transaction),
   );
   await codeTransactions(ledger, coded, status);

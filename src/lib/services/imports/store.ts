@@ -2,20 +2,17 @@ import { setImmediate as breathe } from "node:timers/promises";
 import { chunk, pick } from "es-toolkit";
 import { v7 as uuid } from "uuid";
 import type { ImportResult } from "@/lib/contracts/imports";
-import { uncodedFigures } from "@/lib/domain/books/figures";
 import type { StatementLine } from "@/lib/domain/statements/statement";
 import { counted } from "@/lib/domain/wording";
-import { insertRows, type NewRow } from "@/lib/platform/database/sql";
 import { reportProgress } from "@/lib/platform/http/progress";
 import type { Ledger } from "../books/change";
 import { matchArrivals } from "../books/matching";
+import { insertTransactions, type NewTransaction } from "../books/storing";
 import { loadChart } from "../ledger/chart";
 import type { Placing } from "./plan";
 import type { ReadFile } from "./reading";
 
-type Row = NewRow<"Transaction">;
-
-const ROWS_PER_STEP = 2500;
+const ROWS_PER_STEP = 2000;
 
 /** Adds a file to the import history, and returns its id there. */
 export async function recordImport(
@@ -69,20 +66,14 @@ async function recordStatement(
 /** One uuid with a count in its last digits, which keeps a day's lines in the bank's order. */
 function idSequence(): () => string {
   const stem = uuid().slice(0, -6);
-  let count = 0x100000;
-  return () => stem + (count++).toString(16);
+  let count = 100_000;
+  return () => stem + count++;
 }
 
-function rowOf(
-  line: StatementLine,
-  id: string,
-  { businessId, importId, accountId }: Pick<Row, "businessId" | "importId" | "accountId">,
-): Row {
-  const { flow, incomePence, expensePence } = uncodedFigures(line.amountPence);
+function rowOf(line: StatementLine, id: string, importId: number, accountId: number): NewTransaction {
   return {
     id,
     kind: "bank",
-    status: "pending",
     day: line.day,
     description: line.description,
     payee: line.payee || null,
@@ -91,12 +82,8 @@ function rowOf(
     feePence: line.feePence,
     balancePence: line.balancePence,
     fingerprint: line.fingerprint,
-    businessId,
     importId,
     accountId,
-    flow,
-    incomePence,
-    expensePence,
   };
 }
 
@@ -109,17 +96,13 @@ export async function storeImport(
   const importId = await recordImport(ledger, file, preview);
   const nextId = idSequence();
   const accountIds: number[] = [];
-  const stored: Row[] = [];
+  const stored: NewTransaction[] = [];
   for (const placing of plan) {
-    const owner = {
-      businessId: ledger.businessId,
-      importId,
-      accountId: await recordStatement(ledger, importId, placing),
-    };
-    accountIds.push(owner.accountId);
+    const accountId = await recordStatement(ledger, importId, placing);
+    accountIds.push(accountId);
     for (const lines of chunk(placing.newLines, ROWS_PER_STEP)) {
-      const rows = lines.map((line) => rowOf(line, nextId(), owner));
-      await insertRows(ledger.db, "Transaction", rows);
+      const rows = lines.map((line) => rowOf(line, nextId(), importId, accountId));
+      await insertTransactions(ledger, rows);
       stored.push(...rows);
       reportProgress("Saving", stored.length / preview.imported);
       await breathe();

@@ -9,8 +9,9 @@ import { writeWorkbook } from "@/lib/domain/tables/write-workbook";
 import { VAT_CODES } from "@/lib/domain/vat/codes";
 import type { Actor } from "@/lib/platform/auth/actor";
 import { selectBatches, selectMany } from "@/lib/platform/database/sql";
+import type { Download } from "@/lib/platform/http/answer";
 import { openBooks } from "../books/access";
-import { download, pdfDownload } from "../downloads";
+import { csvDownload, download, pdfDownload } from "../downloads";
 import { matching } from "./filter";
 import { orderBy } from "./ordering";
 import { printedList } from "./printed-list";
@@ -36,16 +37,18 @@ function columnsFor(chart: Chart): OutputColumn<PlainRow>[] {
   ];
 }
 
-async function csvOf(columns: OutputColumn<PlainRow>[], batches: AsyncIterable<PlainRow[]>): Promise<Buffer> {
-  const parts = [Buffer.from(BYTE_ORDER_MARK + csvHeader(columns))];
-  for await (const rows of batches) parts.push(Buffer.from(csvRows(columns, rows)));
-  return Buffer.concat(parts);
+async function* csvOf(
+  columns: OutputColumn<PlainRow>[],
+  batches: AsyncIterable<PlainRow[]>,
+): AsyncGenerator<string> {
+  yield BYTE_ORDER_MARK + csvHeader(columns);
+  for await (const rows of batches) yield csvRows(columns, rows);
 }
 
 export async function exportTransactions(
   actor: Actor,
   { format = "csv", ...query }: InputOf<typeof exportSelectionCall>,
-): Promise<File> {
+): Promise<Download> {
   const books = await openBooks(actor, query);
   const reader = await readerOf(books, query);
   if (format === "pdf")
@@ -53,9 +56,9 @@ export async function exportTransactions(
 
   const from = fromTransactions(matching(reader, query), orderBy(query));
   const columns = columnsFor(reader.chart);
-  const content =
-    format === "csv"
-      ? await csvOf(columns, selectBatches<PlainRow>(reader.db, PLAIN, from))
-      : await writeWorkbook("Transactions", columns, await selectMany<PlainRow>(reader.db, PLAIN, from));
-  return download(`${books.business.name} transactions`, format, content);
+  const title = `${books.business.name} transactions`;
+  if (format === "csv")
+    return csvDownload(title, csvOf(columns, await selectBatches<PlainRow>(reader.db, PLAIN, from)));
+  const rows = await selectMany<PlainRow>(reader.db, PLAIN, from);
+  return download(title, format, await writeWorkbook("Transactions", columns, rows));
 }

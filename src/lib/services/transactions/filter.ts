@@ -24,21 +24,26 @@ function inCategory(category: string, chart: Chart): Sql {
   return sql`+id IN (SELECT transactionId FROM Split WHERE accountId = ${chart.named(category).id})`;
 }
 
-/** The condition on a transaction called `item`. A `+` keeps SQLite on the list's own index. */
-export function matching(
-  { businessId, chart }: BooksReader,
-  filter: TransactionFilter & { ids?: string[] },
-): Sql {
-  const { search, type, category, status, account_id, start_date, end_date, ids } = filter;
+type Filter = TransactionFilter & { ids?: string[] };
+
+/** The business, statuses and days, which a `DayDigest` has as well as a transaction. */
+export function scopeOf({ businessId }: BooksReader, { status, window, start_date, end_date }: Filter): Sql {
   if (start_date && end_date && start_date > end_date) {
     throw new Refusal("The start date can't be after the end date", "invalid");
   }
-  const recent = filter.window && windowPeriod(filter.window, today());
+  const recent = window && windowPeriod(window, today());
 
   const tests = [sql`businessId = ${businessId}`, status ? sql`status = ${status}` : sql`status IN ${SHOWN}`];
   if (recent) tests.push(sql`day BETWEEN ${recent.start} AND ${recent.end}`);
   if (start_date) tests.push(sql`day >= ${start_date}`);
   if (end_date) tests.push(sql`day <= ${end_date}`);
+  return joinSql(tests, " AND ");
+}
+
+/** The rest of the filter, on a transaction called `item`. A `+` keeps SQLite on the list's own index. */
+export function rowTests({ chart }: BooksReader, filter: Filter): Sql[] {
+  const { search, type, category, account_id, ids } = filter;
+  const tests = [];
   if (ids) tests.push(sql`+id IN ${anyOf(ids)}`);
   if (type) tests.push(sql`flow = ${type}`);
   if (category) tests.push(inCategory(category, chart));
@@ -47,5 +52,14 @@ export function matching(
     tests.push(sql`kind IN ('invoice', 'bill') AND status = 'completed' AND amountPence <> ${SETTLED_PENCE}`);
   }
   if (search) tests.push(searchFor(search));
-  return joinSql(tests, " AND ");
+  return tests;
+}
+
+/** The condition on a `DayDigest` that its day may hold a match. Amounts are not in its wording. */
+export function mayHoldMatch({ search }: Filter): Sql {
+  return search && !WRITTEN_AMOUNT.test(search) ? sql`wording ${containing(search)}` : sql`TRUE`;
+}
+
+export function matching(books: BooksReader, filter: Filter): Sql {
+  return joinSql([scopeOf(books, filter), ...rowTests(books, filter)], " AND ");
 }

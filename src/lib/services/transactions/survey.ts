@@ -1,57 +1,39 @@
-import { sumBy } from "es-toolkit";
 import type { TransactionQuery, TransactionSummary } from "@/lib/contracts/transactions";
-import { type Status, STATUS_LABELS } from "@/lib/domain/books/transaction";
-import { type Pence, sumPence } from "@/lib/domain/money";
 import { selectCached } from "@/lib/platform/database/cached";
-import { anyOf, joinSql, type Sql, sql } from "@/lib/platform/database/sql";
+import { joinSql, select, type Sql, sql } from "@/lib/platform/database/sql";
 import type { BooksReader } from "../books/loading";
-import { matching } from "./filter";
+import { matching, mayHoldMatch, rowTests, scopeOf } from "./filter";
 import { afterCursor, orderBy } from "./ordering";
 
-interface StatusTotals {
-  status: Status;
-  count: number;
-  incomePence: Pence;
-  expensePence: Pence;
-  vatPence: Pence;
-  /** A JSON list, kept only when there are few. */
-  rowids: string | null;
+interface Totals extends Omit<TransactionSummary, "net_income"> {
+  /** A JSON list, kept only when a filter leaves few. */
+  rowids?: string | null;
 }
 
 const FEW_ROWS = 2000;
+const IF_LIVE = sql`FILTER (WHERE status <> 'cancelled')`;
 
-/** One plain sum for each status, which SQLite does a third faster than a GROUP BY. */
-function totalsByStatus(books: BooksReader, query: TransactionQuery): Promise<readonly StatusTotals[]> {
+function sumsOf(transactions: Sql): Sql {
+  return sql`total(item.incomePence) ${IF_LIVE} AS total_income, total(item.expensePence) ${IF_LIVE} AS total_expenses,
+    total(item.vatPence) ${IF_LIVE} AS total_tax, total(${transactions}) FILTER (WHERE status = 'pending') AS pending,
+    total(${transactions}) AS total_transactions`;
+}
+
+function totalsOf(books: BooksReader, query: TransactionQuery): Promise<readonly Totals[]> {
+  if (rowTests(books, query).length === 0) {
+    const sums = sumsOf(sql`transactions`);
+    return select(books.db, sql`SELECT ${sums} FROM DayDigest item WHERE ${scopeOf(books, query)}`);
+  }
   const isSelective = query.search || query.category || query.unpaid;
-  const rowids = isSelective ? sql`iif(count(*) <= ${FEW_ROWS}, json_group_array(rowid), NULL)` : sql`NULL`;
-  const statuses = query.status ? [query.status] : (Object.keys(STATUS_LABELS) as Status[]);
-  const sums = statuses.map(
-    (status) => sql`SELECT ${status} AS status, count(*) AS count, total(incomePence) AS incomePence,
-        total(expensePence) AS expensePence, total(vatPence) AS vatPence, ${rowids} AS rowids
-      FROM "Transaction" item WHERE ${matching(books, { ...query, status })}`,
-  );
+  const rowids = isSelective
+    ? sql`iif(count(*) <= ${FEW_ROWS}, json_group_array(item.rowid), NULL)`
+    : sql`NULL`;
   // Every page and every order of one list has the same totals.
-  return selectCached<StatusTotals>(joinSql(sums, " UNION ALL "));
-}
-
-function summaryOf(totals: readonly StatusTotals[]): TransactionSummary {
-  const live = totals.filter(({ status }) => status !== "cancelled");
-  return {
-    total_income: sumPence(live, (each) => each.incomePence),
-    total_expenses: sumPence(live, (each) => each.expensePence),
-    net_income: sumPence(live, (each) => each.incomePence - each.expensePence),
-    total_tax: sumPence(live, (each) => each.vatPence),
-    pending: totals.find(({ status }) => status === "pending")?.count ?? 0,
-    total_transactions: sumBy(totals, ({ count }) => count),
-  };
-}
-
-/** Many hits fill a page at once. A few would take a second pass over every row, so those are named. */
-function hitsOf(totals: readonly StatusTotals[], where: Sql): Sql {
-  if (totals.some(({ rowids }) => !rowids)) return where;
-  const named = totals.flatMap(({ rowids }) => JSON.parse(rowids ?? "[]") as number[]);
-  // A row may have changed since it was named, or given up its rowid to another business's.
-  return sql`rowid IN ${anyOf(named)} AND +(${where})`;
+  return selectCached(
+    sql`SELECT ${sumsOf(sql`1`)}, ${rowids} AS rowids
+      FROM DayDigest CROSS JOIN "Transaction" item USING (businessId, day, status)
+      WHERE ${mayHoldMatch(query)} AND ${matching(books, query)}`,
+  );
 }
 
 /** The totals of all that match, and the condition for the first `limit` of them after the cursor. */
@@ -60,10 +42,13 @@ export async function survey(
   query: TransactionQuery & { cursor?: string | null },
   limit?: number,
 ): Promise<{ summary: TransactionSummary; onPage: Sql }> {
-  const totals = await totalsByStatus(books, query);
-  const rest = sql`${hitsOf(totals, matching(books, query))} AND ${afterCursor(query)}`;
+  const [{ rowids, ...totals }] = (await totalsOf(books, query)) as [Totals];
+  const where = sql`${matching(books, query)} AND ${afterCursor(query)}`;
+  // Many hits fill a page at once, but a few would take a pass over every row, so those are named.
+  // A row may have changed since, or given up its rowid to another business's.
+  const rest = rowids ? sql`rowid IN (SELECT value FROM json_each(${rowids})) AND +(${where})` : where;
   const onPage = limit
     ? sql`rowid IN (SELECT rowid FROM "Transaction" item WHERE ${rest} ${orderBy(query)} LIMIT ${limit})`
     : rest;
-  return { summary: summaryOf(totals), onPage };
+  return { summary: { ...totals, net_income: totals.total_income - totals.total_expenses }, onPage };
 }

@@ -1,0 +1,18 @@
+import Database from "better-sqlite3";
+
+/** The days whose digests differ from their transactions, in figures or in words. */
+export function misdigestedDays(file: string) {
+  const database = new Database(file, { readonly: true });
+  const shown = `"Transaction" WHERE status NOT IN ('matched', 'deleted')`;
+  const kept =
+    "SELECT businessId, day, status, transactions, incomePence, expensePence, vatPence FROM DayDigest";
+  const summed = `SELECT businessId, day, status, count(*), sum(incomePence), sum(expensePence), sum(vatPence)
+    FROM ${shown} GROUP BY 1, 2, 3`;
+  const unworded = `SELECT day, description FROM DayDigest JOIN (SELECT * FROM ${shown}) USING (businessId, day, status)
+    WHERE transactions < 500 AND NOT instr(wording, format('%s %s %s %s', description, payee, reference, invoiceNumber))`;
+  const faults = [`${kept} EXCEPT ${summed}`, `${summed} EXCEPT ${kept}`, unworded].flatMap((query) =>
+    database.prepare(query).all(),
+  );
+  database.close();
+  return faults;
+}
