@@ -170,3 +170,30 @@ test("the largest amounts total to the penny", async () => {
   await large.add("2026-03-02", "Second", 999_999_999.98, "Other Income");
   expect((await large.list()).summary.net_income).toBe(1_999_999_999.97);
 });
+
+test("the tiles and the search follow a transaction to another day and other words", async () => {
+  const own = await openWorkspace();
+  const inMay = { start_date: "2026-05-01", end_date: "2026-05-31" };
+  await own.add("2026-05-01", "Odd\u0000name", -10, "Rent");
+  const ladder = await own.add("2026-04-30", "Ladder", -60, "Rent");
+  await own.edit(ladder, { transaction_date: "2026-05-01", description: "Scaffold", amount: -72 });
+
+  expect((await own.list({ end_date: "2026-04-30" })).summary.total_transactions).toBe(0);
+  expect((await own.list(inMay)).summary).toMatchObject({ total_expenses: 82, total_transactions: 2 });
+  expect(await descriptions({ search: "ladder" }, own)).toEqual([]);
+  expect(await descriptions({ search: "scaffold", ...inMay }, own)).toEqual(["Scaffold"]);
+});
+
+test("a list too long to send at once arrives whole, as JSON and as CSV", async () => {
+  const own = await openWorkspace();
+  const lines = range(3000).map((place) => [addDays("2026-01-01", place >> 5), `Café ${place}`, -1.25]);
+  await own.importLines(lines);
+
+  const { transactions, summary, next_cursor } = await own.list({ order: "asc" });
+  expect(transactions.map((row) => [row.transaction_date, row.description, row.amount])).toEqual(lines);
+  expect([summary.total_expenses, next_cursor]).toEqual([3750, null]);
+
+  const csv = await (await own.staff.send(exportTransactionsCall, { ...own.ref, order: "asc" })).text();
+  const { data } = Papa.parse(csv, { header: true, skipEmptyLines: true });
+  expect(data.map((row) => row.Description)).toEqual(lines.map(([, description]) => description));
+});
