@@ -7,9 +7,7 @@ import { runCommand } from "./command";
 async function listing(): Promise<string> {
   const entries = (await listEnquiries()).map((enquiry) => {
     const warning = enquiry.forwarded ? "" : " (never reached you by mail)";
-    // A stranger typed this, and a terminal would obey its control characters.
-    const text = describeEnquiry(enquiry).replace(/[^\P{Cc}\n]/gu, " ");
-    return `── ${formatInstant(enquiry.createdAt)}${warning}\n${text}`;
+    return `── ${formatInstant(enquiry.createdAt)}${warning}\n${describeEnquiry(enquiry)}`;
   });
   return [...entries, counted(entries.length, "enquiry", "enquiries")].join("\n\n");
 }

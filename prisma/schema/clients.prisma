@@ -85,7 +85,7 @@ model Business {
   lockedThrough           String?
   /// The fixed-asset register keeps the ledger depreciated to this day.
   depreciatedThrough      String?
-  /// Its keeper closed their account. Only then will the database delete its journals.
+  /// Its keeper has been erased. Only then will the database delete its journals.
   erasedAt                DateTime?
   createdAt               DateTime     @default(now())
   updatedAt               DateTime     @updatedAt

@@ -7,6 +7,8 @@ model Practice {
   city         String?
   postcode     String?
   logoId       String?
+  /// The operator erased it. Only then will the database delete its audit trail.
+  erasedAt     DateTime?
   createdAt    DateTime @default(now())
 
   memberships  Membership[]

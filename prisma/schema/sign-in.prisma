@@ -8,7 +8,7 @@ model User {
   /// Set by the first sign-in to the phone app.
   customerSince DateTime?
   lockedAt      DateTime?
-  /// They closed their account, and nothing here says who they were.
+  /// Their account is closed, and nothing here says who they were.
   erasedAt      DateTime?
   createdAt     DateTime  @default(now())
 

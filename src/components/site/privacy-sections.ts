@@ -44,10 +44,11 @@ export function privacySections({ name, email, address }: Operator): Record<stri
     ],
     "Data Retention": [
       "We keep your account until it is closed. Books stay with whoever created them, you or your practice, and ending a link deletes nothing: the other side simply loses access. A practice keeps its own returns, tasks and messages, and tax law generally requires business records to be kept for six years.",
+      "When a staff account is erased, the practice keeps its record of the work done in that name. When a practice is erased, so are its records and the books that it keeps. Books that you keep yourself stay yours, with the returns and payroll that it finished for you.",
       "A dashboard session ends after 12 hours unused, and a phone app session after 30 days. We keep an enquiry until you ask us to delete it. Anything deleted stays in earlier backups until those are discarded.",
     ],
     "Your Rights": [
-      "You can ask to see, correct, erase or take away your information, and can restrict or object to our use of it. In the phone app you can download your data, end a practice's access and close your account yourself. For records that a practice holds about you, ask that practice.",
+      "You can ask to see, correct, erase or take away your information, and can restrict or object to our use of it. In the phone app you can download your data, end a practice's access and close your account yourself. To erase a staff account, or a practice that you own, write to us. For records that a practice holds about you, ask that practice.",
       "We answer within one month. You can also complain to the Information Commissioner's Office at ico.org.uk.",
     ],
     "Children's Privacy": [

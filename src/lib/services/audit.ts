@@ -13,12 +13,10 @@ export interface Change {
   practiceId?: string;
 }
 
+export type Author = Pick<Actor, "name" | "practiceId"> & { userId: string | null };
+
 /** Call it inside the write that makes the change, so that neither is stored without the other. */
-export async function audit(
-  db: Db,
-  actor: Pick<Actor, "name" | "practiceId"> & { userId: string | null },
-  change: Change,
-): Promise<void> {
+export async function audit(db: Db, actor: Author, change: Change): Promise<void> {
   await db.auditEvent.create({
     data: { userId: actor.userId, actorName: actor.name, practiceId: actor.practiceId, ...change },
     select: { id: true },

@@ -3,6 +3,7 @@ import { v7 as uuid } from "uuid";
 import type { StoredFile } from "@/generated/prisma/client";
 import { found, Refusal } from "@/lib/domain/refusal";
 import { type Db, read, write } from "@/lib/platform/database/client";
+import { anyOf } from "@/lib/platform/database/sql";
 import { readBytes, removeBytes, writeBytes } from "@/lib/platform/files";
 import { pictureForStorage } from "@/lib/platform/pictures/for-storage";
 import { refuseTooManyBytes } from "@/lib/platform/pictures/format";
@@ -98,4 +99,14 @@ export async function openFile(id: string): Promise<File> {
 export async function discardFile(id: string): Promise<void> {
   await write((db) => db.storedFile.delete({ where: { id } }));
   await removeBytes(id);
+}
+
+/** A write whose `work` gives the files that it leaves unused. Their bytes go only once it has committed. */
+export async function writeDiscardingFiles(work: (db: Db) => Promise<string[]>): Promise<void> {
+  const unusedIds = await write(async (db) => {
+    const ids = await work(db);
+    await db.$executeRaw`DELETE FROM StoredFile WHERE id IN ${anyOf(ids)}`;
+    return ids;
+  });
+  for (const id of unusedIds) await removeBytes(id);
 }

@@ -1,5 +1,4 @@
 import AdmZip from "adm-zip";
-import Database from "better-sqlite3";
 import { expect, test } from "vitest";
 import { uploadDocumentCall } from "@/lib/contracts/documents";
 import { addMyBusinessCall, myBusinessesCall } from "@/lib/contracts/me";
@@ -10,7 +9,6 @@ import { addRuleCall } from "@/lib/contracts/rules";
 import { sessionCall } from "@/lib/contracts/sign-in";
 import { listTransactionsCall } from "@/lib/contracts/transactions";
 import { read, write } from "@/lib/platform/database/client";
-import { databaseFile } from "@/lib/platform/database/file";
 import { readBytes } from "@/lib/platform/files";
 import { textEntry, zipDownload } from "@/lib/services/archives/zip";
 import { invitedClient, linkWith, newAppUser } from "../../support/app-users";
@@ -18,6 +16,7 @@ import { bookkeeper } from "../../support/bookkeeper";
 import { filingOf } from "../../support/filings";
 import { visitor } from "../../support/in-process";
 import { payrollOf } from "../../support/payroll";
+import { tablesHolding } from "../../support/stored";
 
 const close = (user) => user.call(closeMyAccountCall, { confirmation: "CLOSE" });
 const unzip = async (zip) => new AdmZip(Buffer.from(await zip.arrayBuffer()));
@@ -45,16 +44,6 @@ async function busyTrader(name: string) {
     file: new File(["clay,60"], `../${name}.csv`),
   });
   return { user, books, company_pk: company.pk };
-}
-
-function tablesHolding(text: string) {
-  const database = new Database(databaseFile(), { readonly: true });
-  const tables = database.prepare("SELECT name FROM sqlite_schema WHERE type = 'table'").pluck().all();
-  const holding = tables.filter((table) =>
-    JSON.stringify(database.prepare(`SELECT * FROM "${table}"`).all()).includes(text),
-  );
-  database.close();
-  return holding;
 }
 
 test("the download holds the books, files, messages and reports", async () => {

@@ -8,7 +8,7 @@ import {
   showProfileCall,
   showSecurityCall,
 } from "@/lib/contracts/profile";
-import { setLocked } from "@/lib/services/sign-in/lock";
+import { setLocked } from "@/lib/services/operator/lock";
 import { uniqueEmail } from "../../../dev/harness/caller";
 import { mailbox, visitor } from "../../support/in-process";
 import { whoIs } from "../../support/team";

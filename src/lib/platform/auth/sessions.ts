@@ -43,7 +43,7 @@ type Holder = Named &
   Pick<Actor, "userId" | "practiceId" | "role">;
 
 export function nameOf(user: Named): string {
-  return fullName(user.firstName, user.lastName) || identifierOf(user);
+  return fullName(user.firstName, user.lastName) || identifierOf(user) || "A former user";
 }
 
 export function bearerOf(request: NextRequest): string | undefined {

@@ -29,6 +29,10 @@ async function eraseWorkingPapers(db: Db, businessId: number): Promise<void> {
   await db.rule.deleteMany(theirs);
   await db.dismissal.deleteMany(theirs);
   await db.deadlineNote.deleteMany(theirs);
+  // A practice keeps its filings, for as long as it is there to want them.
+  await db.filing.deleteMany({
+    where: { engagement: { businessId, practice: { erasedAt: { not: null } } } },
+  });
 }
 
 /**

@@ -32,7 +32,11 @@ function addressedTo({ id, email, phone }: User): Prisma.CustomerWhereInput[] {
   ];
 }
 
-export async function linkRecords(db: Db, { userId }: Actor, id?: string): Promise<LinkRecord[]> {
+export async function linkRecords(
+  db: Db,
+  { userId }: Pick<Actor, "userId">,
+  id?: string,
+): Promise<LinkRecord[]> {
   const user = await db.user.findUniqueOrThrow({ where: { id: userId } });
   return db.customer.findMany({
     where: { id, OR: addressedTo(user) },
@@ -73,7 +77,7 @@ export async function listMyLinks(actor: Actor): Promise<OutputOf<typeof myLinks
 /** It goes under the name on the practice's record, which until they accept is only a first name and an initial. */
 export async function reportToPractice(
   db: Db,
-  { userId }: Actor,
+  { userId }: Pick<Actor, "userId">,
   record: LinkRecord,
   action: Change["action"],
   summary: string,

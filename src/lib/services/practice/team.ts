@@ -13,7 +13,7 @@ import type { Staff } from "@/lib/platform/auth/actor";
 import { identifierOf } from "@/lib/platform/auth/adapter";
 import { nameOf } from "@/lib/platform/auth/sessions";
 import { type Db, read, write } from "@/lib/platform/database/client";
-import { audit } from "../audit";
+import { audit, type Author } from "../audit";
 import { notifyPractice } from "../notify";
 import { handOver } from "./hand-over";
 
@@ -72,29 +72,36 @@ export function changeRole(
   });
 }
 
-export function removeMember(
+/** Gives the line that it adds to the practice's trail. */
+export async function endMembership(
+  db: Db,
+  remover: Author & { practiceId: string },
+  userId: string,
+  successorId: string,
+): Promise<string> {
+  const { practiceId } = remover;
+  const leaver = await nameOfMember(db, practiceId, userId);
+  const where = { practiceId, userId };
+  await db.membership.deleteMany({ where });
+  await refuseOwnerless(db, practiceId);
+  const successor = await nameOfMember(db, practiceId, successorId);
+  await db.session.updateMany({ where, data: { practiceId: null } });
+  await db.notification.deleteMany({ where });
+  await withdrawInvitationsTo(db, practiceId, userId);
+  await handOver(db, practiceId, userId, successorId);
+
+  const notice = { title: `${leaver} has left`, message: "Their clients and open work are now yours" };
+  await notifyPractice(db, { practiceId, responsibleId: successorId }, { ...notice, href: links.todos() });
+  const summary = `Removed ${leaver} and gave their work to ${successor}`;
+  await audit(db, remover, { action: "team.removed", summary });
+  return summary;
+}
+
+export async function removeMember(
   staff: Staff,
   { id: userId, successor_id: successorId }: InputOf<typeof removeMemberCall>,
 ): Promise<Acknowledgement> {
-  const { practiceId } = staff;
   if (userId !== staff.userId && staff.role !== "owner")
     throw new Refusal("Only an Owner can do this", "forbidden");
-
-  return write(async (db) => {
-    const leaver = await nameOfMember(db, practiceId, userId);
-    const where = { practiceId, userId };
-    await db.membership.deleteMany({ where });
-    await refuseOwnerless(db, practiceId);
-    const successor = await nameOfMember(db, practiceId, successorId);
-    await db.session.updateMany({ where, data: { practiceId: null } });
-    await db.notification.deleteMany({ where });
-    await withdrawInvitationsTo(db, practiceId, userId);
-    await handOver(db, practiceId, userId, successorId);
-
-    const notice = { title: `${leaver} has left`, message: "Their clients and open work are now yours" };
-    await notifyPractice(db, { practiceId, responsibleId: successorId }, { ...notice, href: links.todos() });
-    const summary = `Removed ${leaver} and gave their work to ${successor}`;
-    await audit(db, staff, { action: "team.removed", summary });
-    return { message: summary };
-  });
+  return { message: await write((db) => endMembership(db, staff, userId, successorId)) };
 }
