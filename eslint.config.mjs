@@ -76,6 +76,11 @@ export default defineConfig(
     },
   },
   {
+    files: ["src/components/site/**", "src/app/not-found.tsx"],
+    // Plain links need no script, and nearly all of these stay on the page or leave the site.
+    rules: { "@next/next/no-html-link-for-pages": "off" },
+  },
+  {
     files: ["src/lib/domain/**"],
     rules: {
       "no-restricted-imports": [

@@ -3,7 +3,7 @@
 import { RotateCw } from "lucide-react";
 import type { ReactNode } from "react";
 import { ProblemScreen } from "@/components/site/ProblemScreen";
-import { Button } from "@/components/ui/Button";
+import { buttonClasses } from "@/components/ui/button-classes";
 
 const FAILED_CHUNK = {
   title: "Loading chunk failed",
@@ -18,9 +18,14 @@ const OTHER_FAULT = {
 export default function ErrorPage({ error }: { error: Error }): ReactNode {
   return (
     <ProblemScreen code="Error" {...(error.name === "ChunkLoadError" ? FAILED_CHUNK : OTHER_FAULT)}>
-      <Button size="lg" icon={RotateCw} onClick={() => window.location.reload()}>
+      <button
+        type="button"
+        onClick={() => window.location.reload()}
+        className={buttonClasses({ size: "lg" })}
+      >
+        <RotateCw aria-hidden className="size-4" />
         Try Again
-      </Button>
+      </button>
     </ProblemScreen>
   );
 }

@@ -3,16 +3,17 @@ import type { Metadata } from "next";
 import type { ReactNode } from "react";
 import { GoBackButton } from "@/components/site/GoBackButton";
 import { NotFoundScreen } from "@/components/site/ProblemScreen";
-import { ButtonLink } from "@/components/ui/Button";
+import { buttonClasses } from "@/components/ui/button-classes";
 
 export const metadata: Metadata = { title: "Page Not Found" };
 
 export default function NotFound(): ReactNode {
   return (
     <NotFoundScreen>
-      <ButtonLink href="/" size="lg" icon={House}>
+      <a href="/" className={buttonClasses({ size: "lg" })}>
+        <House aria-hidden className="size-4" />
         Go Home
-      </ButtonLink>
+      </a>
       <GoBackButton />
     </NotFoundScreen>
   );

@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { ContactFields } from "./ContactFields";
 import { ContactForm } from "./ContactForm";
 import { Section } from "./Section";
 
@@ -18,7 +19,9 @@ export function Contact({ email }: { email: string }): ReactNode {
       <div className="grid items-start gap-x-16 gap-y-12 lg:grid-cols-[1fr_28rem]">
         <div className="overflow-clip rounded-lg bg-sheet text-sm text-ink [--focus:var(--color-plum)]">
           <h3 className="border-b bg-stripe px-5 py-3 kicker font-semibold text-plum sm:px-6">Book a demo</h3>
-          <ContactForm />
+          <ContactForm>
+            <ContactFields />
+          </ContactForm>
         </div>
         <div>
           <h3 className="py-3 kicker text-lilac">Business Hours</h3>

@@ -1,22 +1,24 @@
 "use client";
 
-import Link from "next/link";
-import { type ReactNode, type SubmitEvent, useState } from "react";
+import { clsx } from "clsx";
+import { LoaderCircle } from "lucide-react";
+import { createContext, type ReactNode, type SubmitEvent, use, useState } from "react";
 import { useIsClient } from "usehooks-ts";
-import { Banner } from "@/components/ui/Banner";
-import { Button } from "@/components/ui/Button";
-import { Field, FieldGrid } from "@/components/ui/Field";
-import { Input, Textarea } from "@/components/ui/Inputs";
+import { buttonClasses } from "@/components/ui/button-classes";
+import { TONES } from "@/components/ui/tones";
 import { MAX_REQUIREMENTS_LENGTH } from "@/config/site";
 import { type Outcome, sendEnquiry } from "./send-enquiry";
 
-const FIELDS = [
-  { label: "Name", name: "name", autoComplete: "name" },
-  { label: "Email", name: "email", autoComplete: "email", type: "email" },
-  { label: "Company", name: "company", autoComplete: "organization", className: "sm:col-span-2" },
-];
+const RequirementsLength = createContext(0);
 
-export function ContactForm(): ReactNode {
+export function RequirementsCounter(): ReactNode {
+  return (
+    <span className="block text-right figure">{`${use(RequirementsLength)}/${MAX_REQUIREMENTS_LENGTH}`}</span>
+  );
+}
+
+/** Its fields are its children, so that they are drawn on the server and cost no script. */
+export function ContactForm({ children }: { children: ReactNode }): ReactNode {
   const ready = useIsClient();
   const [length, setLength] = useState(0);
   const [submitting, setSubmitting] = useState(false);
@@ -34,51 +36,38 @@ export function ContactForm(): ReactNode {
   }
 
   return (
-    <form method="post" onSubmit={submit} onReset={() => setLength(0)} className="space-y-4 p-5 sm:p-6">
-      <FieldGrid>
-        {FIELDS.map(({ label, className, ...input }) => (
-          <Field key={label} label={label} className={className} required>
-            {(control) => (
-              <Input
-                {...control}
-                {...input}
-                maxLength={200}
-                readOnly={submitting}
-                required
-                className="min-h-11"
-              />
-            )}
-          </Field>
-        ))}
-      </FieldGrid>
-      <Field
-        label="Requirements"
-        hint={<span className="block text-right figure">{`${length}/${MAX_REQUIREMENTS_LENGTH}`}</span>}
-        required
-      >
-        {(control) => (
-          <Textarea
-            {...control}
-            name="message"
-            rows={5}
-            placeholder="How many clients you look after, what you use today, and what takes too long"
-            maxLength={MAX_REQUIREMENTS_LENGTH}
-            readOnly={submitting}
-            required
-            onChange={({ target }) => setLength(target.value.length)}
-          />
-        )}
-      </Field>
-      {outcome && <Banner tone={outcome.sent ? "good" : "bad"}>{outcome.message}</Banner>}
+    <form
+      method="post"
+      onInput={({ target }) => target instanceof HTMLTextAreaElement && setLength(target.value.length)}
+      onSubmit={submit}
+      onReset={() => setLength(0)}
+      className="space-y-4 p-5 sm:p-6"
+    >
+      <fieldset disabled={submitting} className="min-w-0 space-y-4">
+        <RequirementsLength value={length}>{children}</RequirementsLength>
+      </fieldset>
+      {outcome && (
+        <p
+          role={outcome.sent ? "status" : "alert"}
+          className={clsx("rounded border border-current/20 px-3 py-2", TONES[outcome.sent ? "good" : "bad"])}
+        >
+          {outcome.message}
+        </p>
+      )}
       <div className="flex gap-4 max-sm:flex-col sm:items-center">
-        <Button type="submit" variant="money" size="lg" disabled={!ready} busy={submitting}>
+        <button
+          type="submit"
+          disabled={!ready || submitting}
+          className={buttonClasses({ variant: "money", size: "lg" })}
+        >
+          {submitting && <LoaderCircle aria-hidden className="size-4 animate-spin" />}
           {submitting ? "Submitting..." : "Submit Request"}
-        </Button>
+        </button>
         <p className="text-xs text-ink-quiet">
           We use these details only to answer you. See{" "}
-          <Link href="/privacy" prefetch={false} className="link">
+          <a href="/privacy" className="link">
             how we handle them
-          </Link>
+          </a>
           .
         </p>
       </div>

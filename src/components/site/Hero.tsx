@@ -1,9 +1,10 @@
 import { Play } from "lucide-react";
 import type { ReactNode } from "react";
-import { ButtonLink } from "@/components/ui/Button";
+import { buttonClasses } from "@/components/ui/button-classes";
 import { HEADLINE } from "@/config/site";
 import { type Figure, FigureStrip } from "./FigureStrip";
 import { SampleLedger } from "./SampleLedger";
+import { WayIn } from "./WayIn";
 
 const FIGURES: Figure[] = [
   ["5", "statement formats, read just as the bank saves them"],
@@ -28,18 +29,12 @@ export function Hero(): ReactNode {
             You approve it, and the VAT return is already filled in.
           </p>
           <div className="mt-9 flex gap-3 max-sm:flex-col">
-            <ButtonLink href="#contact" prefetch={false} variant="money" size="lg">
+            <a href="#contact" className={buttonClasses({ variant: "money", size: "lg" })}>
               Book Demo Now
-            </ButtonLink>
-            <ButtonLink
-              href="/dashboard"
-              prefetch={false}
-              size="lg"
-              icon={Play}
-              className="border border-lilac/60"
-            >
+            </a>
+            <WayIn href="/dashboard" size="lg" icon={Play}>
               Watch Demo Video
-            </ButtonLink>
+            </WayIn>
           </div>
         </div>
         <SampleLedger />

@@ -1,4 +1,3 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/ui/Mark";
 
@@ -14,9 +13,9 @@ export function ProblemScreen({ code, title, advice, children }: ProblemScreenPr
   return (
     <div className="flex min-h-dvh flex-col">
       <header className="flex bg-plum px-5 py-4 text-white sm:px-8">
-        <Link href="/" prefetch={false}>
+        <a href="/">
           <Wordmark />
-        </Link>
+        </a>
       </header>
       <main className="m-auto flex max-w-xl flex-col items-center gap-4 px-5 pt-12 pb-24 text-center">
         <p className="mb-4 double-rule border-b-brass! px-2 pb-2 figure text-7xl text-plum">{code}</p>

@@ -1,4 +1,3 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/ui/Mark";
 import { SECTION_LINKS } from "./sections";
@@ -26,14 +25,9 @@ export function SiteFooter({ operatorName }: { operatorName: string }): ReactNod
           <nav key={heading} aria-label={heading} className="flex flex-col items-start">
             <p className="mb-2 kicker text-lilac">{heading}</p>
             {links.map(({ href, label }) => (
-              <Link
-                key={href}
-                href={href}
-                prefetch={false}
-                className="py-1.5 underline-offset-4 hover:underline"
-              >
+              <a key={href} href={href} className="py-1.5 underline-offset-4 hover:underline">
                 {label}
-              </Link>
+              </a>
             ))}
           </nav>
         ))}

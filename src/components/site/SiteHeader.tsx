@@ -1,4 +1,3 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/ui/Mark";
 import { SkipLink } from "@/components/ui/SkipLink";
@@ -17,9 +16,9 @@ export function SiteHeader(): ReactNode {
       </div>
       <div className="border-b bg-paper">
         <div className="page-width flex h-16 items-center justify-between">
-          <Link href="/" prefetch={false} className="text-plum">
+          <a href="/" className="text-plum">
             <Wordmark />
-          </Link>
+          </a>
           <SiteMenu />
         </div>
       </div>

@@ -1,9 +1,8 @@
-import { ArrowRight } from "lucide-react";
 import type { ReactNode } from "react";
-import { ButtonLink } from "@/components/ui/Button";
 import { Pitch } from "./Pitch";
 import { Screenshot } from "./Screenshot";
 import { Section } from "./Section";
+import { WayIn } from "./WayIn";
 
 const PRACTICE_POINTS = [
   "Deadlines are worked out from each client's own dates, and tick themselves off when you record the filing.",
@@ -19,19 +18,6 @@ const CLIENT_POINTS = [
   "It works without an accountant too. You choose who sees the books you keep, and can end that at any time.",
 ];
 
-function WayIn({ href, children }: { href: string; children: ReactNode }): ReactNode {
-  return (
-    <ButtonLink
-      href={href}
-      prefetch={false}
-      icon={ArrowRight}
-      className="mt-4 min-h-11 border border-lilac/60"
-    >
-      {children}
-    </ButtonLink>
-  );
-}
-
 export function Solutions(): ReactNode {
   return (
     <Section
@@ -45,7 +31,9 @@ export function Solutions(): ReactNode {
           title="Know on Monday morning what to do first."
           points={PRACTICE_POINTS}
         >
-          <WayIn href="/dashboard">Open your practice</WayIn>
+          <WayIn href="/dashboard" className="mt-4 min-h-11">
+            Open your practice
+          </WayIn>
         </Pitch>
         <Screenshot
           name="desk"
@@ -62,7 +50,9 @@ export function Solutions(): ReactNode {
           title="Put the shoebox away."
           points={CLIENT_POINTS}
         >
-          <WayIn href="/app">Open the phone app</WayIn>
+          <WayIn href="/app" className="mt-4 min-h-11">
+            Open the phone app
+          </WayIn>
         </Pitch>
         <Screenshot name="phone" caption="Phone app" alt="The home screen of the phone app" widest={280} />
       </div>

@@ -1,38 +1,12 @@
 import { LoaderCircle, type LucideIcon } from "lucide-react";
 import Link from "next/link";
 import type { ComponentProps, ReactNode } from "react";
+import { buttonClasses, type ButtonStyle } from "./button-classes";
 import { cn } from "./cn";
 
-const VARIANTS = {
-  primary: "bg-plum text-white hover:bg-plum-dark",
-  secondary: "bg-plum-tint text-plum hover:bg-rule",
-  outline: "border border-field bg-sheet text-plum hover:bg-plum-tint",
-  ghost: "text-plum hover:bg-plum-tint",
-  /** The one main action that commits money or figures. */
-  money: "bg-brass text-ink hover:bg-brass-light",
-  danger: "border border-bad bg-sheet text-bad hover:bg-bad-tint",
-};
-
-const SIZES = {
-  sm: "min-h-8 gap-1.5 px-2.5 text-table",
-  md: "min-h-9 gap-2 px-3.5 text-sm",
-  lg: "min-h-12 gap-2 px-6 text-base",
-};
-
-interface Look {
-  variant?: keyof typeof VARIANTS;
-  size?: keyof typeof SIZES;
+interface Look extends ButtonStyle {
   icon?: LucideIcon;
   className?: string;
-}
-
-function classesOf({ variant = "primary", size = "md", className }: Look): string {
-  return cn(
-    "inline-flex shrink-0 items-center justify-center rounded font-medium whitespace-nowrap transition-colors disabled:pointer-events-none disabled:opacity-50 pointer-coarse:min-h-11",
-    VARIANTS[variant],
-    SIZES[size],
-    className,
-  );
 }
 
 export type ButtonProps = ComponentProps<"button"> & Look & { busy?: boolean };
@@ -52,7 +26,7 @@ export function Button({
     <button
       type="button"
       disabled={disabled || busy}
-      className={classesOf({ variant, size, className })}
+      className={cn(buttonClasses({ variant, size }), className)}
       {...rest}
     >
       {Icon && <Icon aria-hidden className={cn("size-4 shrink-0", busy && "animate-spin")} />}
@@ -70,7 +44,7 @@ export function ButtonLink({
   ...rest
 }: ComponentProps<typeof Link> & Look): ReactNode {
   return (
-    <Link className={classesOf({ variant, size, className })} {...rest}>
+    <Link className={cn(buttonClasses({ variant, size }), className)} {...rest}>
       {Icon && <Icon aria-hidden className="size-4 shrink-0" />}
       {children}
     </Link>
