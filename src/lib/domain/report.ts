@@ -51,6 +51,8 @@ export interface ReportTable {
   kind: "table";
   columns: ReportColumn[];
   rows: ReportRow[];
+  /** Printed with its rows close together, so that more fit on a page. */
+  dense?: boolean;
 }
 
 export interface ReportColumn {

@@ -54,10 +54,14 @@ test("a run gives a page of payslip each, pension contributions and the figures 
     "TaxDeductedOrRefunded,,390.20",
   ])
     expect(figures).toContain(item);
-  expect((await pagesOf(await document("submission"))).join()).toContain("EmpeeContribnsInPd £156.16");
+  expect(await pagesOf(await document("submission"))).toEqual([
+    expect.stringContaining("OfficeNo 123"),
+    expect.stringMatching(/^Nia Okafor.*EmpeeContribnsInPd £156\.16.*EmpeeContribnsYTD £156\.16/),
+    expect.stringMatching(/^Tom Price.*EmpeeContribnsYTD £156\.16/),
+  ]);
 });
 
-test("the fullest payslip fits on one page", async () => {
+test("the fullest payslip fits on one page, as do its submission figures", async () => {
   const payroll = await newPayroll();
   const nia = await payroll.employ({
     in_pension: true,
@@ -70,6 +74,7 @@ test("the fullest payslip fits on one page", async () => {
     [nia]: { bonus: 500, statutory_pay: { sick: 50, maternity: 200 } },
   });
   expect(await pagesOf(await payroll.send(payRunDocumentCall, { id, name: "payslips" }))).toHaveLength(1);
+  expect(await pagesOf(await payroll.send(payRunDocumentCall, { id, name: "submission" }))).toHaveLength(2);
 });
 
 test("each employee's year adds up their payslips, and stays when the next year begins", async () => {

@@ -6,6 +6,7 @@ import type { Employer } from "../employment";
 import { submissionFigures, type SubmissionSection, unlessEmpty } from "../full-payment-submission";
 import type { IssuedPayslip } from "../pay-run";
 import type { PayPeriod } from "../periods";
+import { pageEach } from "./blocks";
 
 const HOURS_BANDS = [
   [30, "D"],
@@ -26,10 +27,12 @@ export function submissionReport(employer: Employer, period: PayPeriod, payslips
         kind: "paragraph",
         text: `Pencewick doesn't send these to HMRC. File them with software that does, on or before ${payDay}.`,
       },
-      ...blocksOf("Employer", [employerSection(employer, period)]),
-      ...payslips.flatMap((payslip) =>
-        blocksOf(payslip.employee.name, [personSection(payslip), ...submissionFigures(payslip)]),
-      ),
+      ...pageEach([
+        blocksOf("Employer", [employerSection(employer, period)]),
+        ...payslips.map((payslip) =>
+          blocksOf(payslip.employee.name, [personSection(payslip), ...submissionFigures(payslip)]),
+        ),
+      ]),
     ],
   };
 }
@@ -39,6 +42,7 @@ function blocksOf(heading: string, sections: SubmissionSection[]): ReportBlock[]
     { kind: "heading", text: heading },
     {
       kind: "table",
+      dense: true,
       columns: [
         { label: "Item", kind: "text" },
         { label: "HMRC's name", kind: "text" },
