@@ -1,10 +1,12 @@
 import { range } from "es-toolkit";
 import fc from "fast-check";
+import { type Font, openSync } from "fontkit";
 import sharp from "sharp";
 import { describe, expect, it } from "vitest";
 import { formatCell, type Report, type ReportBlock, type ReportRow } from "@/lib/domain/report";
 import { Pen } from "@/lib/platform/pdf/pen";
 import { MAX_PRINTED_ROWS, printReport } from "@/lib/platform/pdf/print-report";
+import { shapedByPairs } from "@/lib/platform/pdf/shaping";
 import { STYLES } from "@/lib/platform/pdf/styles";
 import { wrap } from "@/lib/platform/pdf/wrap";
 import { pdfPages, pdfText } from "../support/pdf-text";
@@ -151,6 +153,14 @@ describe("a printed report", () => {
         },
       ),
     );
+  });
+
+  it("kerns plain text as the font would", () => {
+    const font = openSync("node_modules/@expo-google-fonts/inter/400Regular/Inter_400Regular.ttf") as Font;
+    const quick = shapedByPairs(font);
+    const marks = ({ glyphs, positions }) => glyphs.map(({ id }, at) => [id, positions[at].xAdvance]);
+    for (const text of ["AVA To Way, Yard", "(£1,234.56)", "office@tax.example"])
+      expect(marks(quick.layout(text))).toEqual(marks(font.layout(text, { calt: false })));
   });
 
   it("lets other work run between pages", async () => {

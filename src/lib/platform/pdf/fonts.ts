@@ -2,6 +2,7 @@ import { readFileSync } from "node:fs";
 import path from "node:path";
 import { create as parseFont, type Font } from "fontkit";
 import { processWide } from "../process-wide";
+import { shapedByPairs } from "./shaping";
 
 const FILES = {
   light: "inter/300Light/Inter_300Light.ttf",
@@ -13,14 +14,14 @@ const FILES = {
 
 export type FontName = keyof typeof FILES;
 
-const BEYOND_ASCII = /[^\p{ASCII}\p{Default_Ignorable_Code_Point}]/gu;
+const UNUSUAL = /[^\p{ASCII}£\p{Default_Ignorable_Code_Point}]/gu;
 
 /** Parsing the fonts costs more than printing a short report, so a process does it once. */
 function fontIn(file: string): Font {
-  return processWide(
-    `font.${file}`,
-    () => parseFont(readFileSync(path.join(process.cwd(), "node_modules/@expo-google-fonts", file))) as Font,
-  );
+  return processWide(`font.${file}`, () => {
+    const bytes = readFileSync(path.join(process.cwd(), "node_modules/@expo-google-fonts", file));
+    return shapedByPairs(parseFont(bytes) as Font);
+  });
 }
 
 export function registerFonts(document: PDFKit.PDFDocument): void {
@@ -29,7 +30,7 @@ export function registerFonts(document: PDFKit.PDFDocument): void {
 
 /** A character that the font lacks would leave no mark, so a question mark takes its place. */
 export function printable(text: string, name: FontName): string {
-  return text.replace(BEYOND_ASCII, (character) =>
+  return text.replace(UNUSUAL, (character) =>
     fontIn(FILES[name]).hasGlyphForCodePoint(character.codePointAt(0) ?? 0) ? character : "?",
   );
 }

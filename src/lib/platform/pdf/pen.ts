@@ -1,23 +1,16 @@
 import { buffer } from "node:stream/consumers";
-import { sumBy } from "es-toolkit";
+import { memoize } from "es-toolkit";
 import PDFDocument from "pdfkit";
-import { printable, registerFonts } from "./fonts";
+import { type FontName, printable, registerFonts } from "./fonts";
 import { COLOURS, type TextStyle } from "./styles";
 
 const A4 = { portrait: [595.28, 841.89], landscape: [841.89, 595.28] } as const;
 const SIDE_MARGIN = 50;
-// Shaping a new word is the slow part of printing. Amounts and references rarely repeat, but their
-// groups of digits do, and pdfkit shapes each only once.
-const WITHIN_NUMBERS = /(?<=\d)(?=[.,]\d)|(?<=\d\d)(?=(?:\d{3}){1,6}\b)/;
 
 /** A stretch across the page. */
 export interface Span {
   left: number;
   width: number;
-}
-
-function runsOf(text: string, style: TextStyle): string[] {
-  return printable(text, style.font).split(WITHIN_NUMBERS);
 }
 
 /** Measures and draws where it is told to. It never wraps a line or turns a page unasked. */
@@ -26,6 +19,10 @@ export class Pen {
   readonly pageHeight: number;
   private readonly document: PDFKit.PDFDocument;
   private colour = "";
+  /** At one point. A cell is measured to fit its column, to wrap it and to align it. */
+  private readonly widthsIn = memoize((font: FontName) =>
+    memoize((text: string) => this.document.font(font, 1).widthOfString(printable(text, font))),
+  );
 
   constructor(orientation: keyof typeof A4, info: PDFKit.DocumentInfo) {
     const [width, height] = A4[orientation];
@@ -49,9 +46,7 @@ export class Pen {
   }
 
   widthOf(text: string, style: TextStyle): number {
-    this.document.font(style.font, style.size);
-    const width = sumBy(runsOf(text, style), (run) => this.document.widthOfString(run));
-    return width + text.length * (style.tracking ?? 0);
+    return this.widthsIn(style.font)(text) * style.size + text.length * (style.tracking ?? 0);
   }
 
   write(text: string, style: TextStyle, left: number, top: number): void {
@@ -59,10 +54,7 @@ export class Pen {
     this.colour = style.colour;
     this.document.font(style.font, style.size);
     const options = { lineBreak: false, baseline: "alphabetic", characterSpacing: style.tracking } as const;
-    for (const run of runsOf(text, style)) {
-      this.document.text(run, left, top + style.size + 1, options);
-      left = this.document.x + (style.tracking ?? 0);
-    }
+    this.document.text(printable(text, style.font), left, top + style.size + 1, options);
   }
 
   writeRight(text: string, style: TextStyle, span: Span, top: number): void {

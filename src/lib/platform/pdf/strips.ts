@@ -51,10 +51,12 @@ export function shaded(pen: Pen, strips: Strip[], colour: string): Strip {
   };
 }
 
-export function keptTogether(strips: Strip[], keepWithNext = false): Strip[] {
-  return strips.map((strip, index) => ({
-    ...strip,
+export function keptTogether(strips: Strip[], keepWithNext = false, tableHead?: Strip): Strip[] {
+  return strips.map(({ height, draw }, index) => ({
+    height,
+    draw,
     keepWithNext: keepWithNext || index < strips.length - 1,
+    tableHead,
   }));
 }
 

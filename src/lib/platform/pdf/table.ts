@@ -22,13 +22,14 @@ export function* tableStrips(pen: Pen, table: ReportTable): Generator<Strip> {
   }));
   const grid = fitColumns(pen, table.columns, rows);
   const tableHead = headStrip(pen, grid);
+  const padding = table.dense ? 0 : ROW_PADDING;
 
   yield gap(10);
   yield { ...tableHead, keepWithNext: rows.length > 0 };
   for (const [index, row] of rows.entries()) {
     const next = rows[index + 1];
     const leadsOn = isSum(next) || (row.kind === "section" && next !== undefined);
-    for (const strip of keptTogether(rowStrips(pen, grid, row), leadsOn)) yield { ...strip, tableHead };
+    yield* keptTogether(rowStrips(pen, grid, row, padding), leadsOn, tableHead);
   }
 }
 
@@ -41,8 +42,8 @@ function headStrip(pen: Pen, { columns, scale }: Grid): Strip {
   return shaded(pen, [gap(4), ...sideBySide(pen, labels), gap(4)], COLOURS.stripe);
 }
 
-function rowStrips(pen: Pen, grid: Grid, row: PrintedRow): Strip[] {
-  const lines = [gap(ROW_PADDING), ...sideBySide(pen, cellBoxes(grid, row)), gap(ROW_PADDING)];
+function rowStrips(pen: Pen, grid: Grid, row: PrintedRow, padding: number): Strip[] {
+  const lines = [gap(padding), ...sideBySide(pen, cellBoxes(grid, row)), gap(padding)];
   if (!row.kind) return [...lines, ruled(pen, [pen.body])];
   if (row.kind === "section") return [gap(6), ...lines, ruled(pen, [pen.body])];
 
@@ -75,8 +76,8 @@ function cellBox(text: string, style: TextStyle, column: PlacedColumn, scale: nu
   const alignRight = holdsMoney(column);
   const span = inside(column, scale);
   if (alignRight && !text.endsWith(")")) span.width -= BRACKET_WIDTH * scale;
-  const scaled = { ...style, size: style.size * scale, tracking: (style.tracking ?? 0) * scale };
-  return { text, style: scaled, span, alignRight };
+  const { font, colour, size, tracking = 0 } = style;
+  return { text, style: { font, colour, size: size * scale, tracking: tracking * scale }, span, alignRight };
 }
 
 function inside(column: Span, scale: number): Span {

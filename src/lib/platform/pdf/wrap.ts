@@ -1,6 +1,8 @@
 import type { Pen } from "./pen";
 import type { TextStyle } from "./styles";
 
+const ODD_SPACING = /(?! [!-~])[\s\p{Cc}]+/gu;
+
 /** Breaks at line ends and spaces, and inside a word only when it is wider than a whole line. */
 export function wrap(pen: Pen, text: string, style: TextStyle, width: number): string[] {
   const widthOf = (piece: string): number => pen.widthOf(piece, style);
@@ -9,7 +11,7 @@ export function wrap(pen: Pen, text: string, style: TextStyle, width: number): s
     .trim()
     .split("\n")
     .flatMap((paragraph) => {
-      const line = paragraph.replace(/[\s\p{Cc}]+/gu, " ").trim();
+      const line = paragraph.replace(ODD_SPACING, " ").trim();
       if (widthOf(line) <= width) return line;
       // Words keep their trailing space, as they do in pdfkit's cache of shaped text.
       const words = line.split(/(?<= )/);
