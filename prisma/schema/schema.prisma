@@ -6,4 +6,5 @@ generator client {
   provider        = "prisma-client"
   previewFeatures = ["partialIndexes"]
   output          = "../../src/generated/prisma"
+  compilerBuild   = "small"
 }

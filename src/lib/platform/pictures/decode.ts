@@ -1,4 +1,3 @@
-import decodeHeic from "heic-decode";
 import sharp, { type Raw, type Sharp } from "sharp";
 import { Refusal } from "@/lib/domain/refusal";
 import { uninterrupted } from "../workers/serve";
@@ -33,6 +32,8 @@ export async function decodePicture<Result>(
 }
 
 async function heicPixels(bytes: Uint8Array): Promise<{ data: Uint8ClampedArray; raw: Raw }> {
+  // Loading the decoder takes over 20 MB, which only a thread that meets a HEIC should pay.
+  const { default: decodeHeic } = await import("heic-decode");
   const frames = await decodeHeic.all({ buffer: bytes });
   try {
     const [frame] = frames;
