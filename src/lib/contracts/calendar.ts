@@ -20,11 +20,19 @@ const appointmentFields = z.object({
   notes: optionalText(2000),
 });
 
-const appointment = appointmentFields.extend({
+const appointment = z.object({
   id: z.string(),
+  customer_id: z.string(),
   client: z.string(),
+  assignee_id: z.string(),
   assignee_name: z.string(),
+  type: appointmentFields.shape.type,
+  date: z.iso.date(),
+  time: z.string(),
   end_time: z.string(),
+  minutes: z.int(),
+  location: z.string().nullable(),
+  notes: z.string().nullable(),
   cancelled: z.boolean(),
   /** `outdated` means that it has changed since the client was told. */
   invitation: z.enum(["unsent", "sent", "outdated"]),

@@ -1,3 +1,5 @@
+import { memoize } from "es-toolkit";
+
 /** An accounting day, `YYYY-MM-DD`. Days compare and sort as text, and have no time zone. */
 export type Day = string;
 
@@ -16,7 +18,8 @@ export const MONTH_NAMES = [
   "July", "August", "September", "October", "November", "December",
 ] as const;
 
-const DAY_MS = 86_400_000;
+const HOUR_MS = 3_600_000;
+const DAY_MS = 24 * HOUR_MS;
 const ZERO = "0".charCodeAt(0);
 const DASHED = Array.from({ length: 32 }, (_, part) => `-${String(part).padStart(2, "0")}`);
 const londonCalendar = new Intl.DateTimeFormat("en-CA", { timeZone: "Europe/London" });
@@ -132,8 +135,18 @@ export function periodsTouching(range: Period, periodHolding: (day: Day) => Peri
   return periods;
 }
 
+/** Intl is slow, and London is always a whole number of hours from UTC, so each hour is looked up once. */
+const londonHours = memoize((hours: number) => ({
+  day: londonCalendar.format(hours * HOUR_MS),
+  hour: londonClock.format(hours * HOUR_MS).slice(0, 2),
+}));
+
+function londonHourOf(instant: Date): { day: Day; hour: string } {
+  return londonHours(Math.floor(instant.getTime() / HOUR_MS));
+}
+
 export function londonDay(instant: Date): Day {
-  return londonCalendar.format(instant);
+  return londonHourOf(instant).day;
 }
 
 export function monthName(day: Day): string {
@@ -153,7 +166,7 @@ export function formatPeriod(period: Period): string {
 
 /** `14:30`, by London's clock. */
 export function formatTime(instant: Date): string {
-  return londonClock.format(instant);
+  return `${londonHourOf(instant).hour}:${String(instant.getUTCMinutes()).padStart(2, "0")}`;
 }
 
 /** `7 Jan 2027, 14:30`, by London's clock. */

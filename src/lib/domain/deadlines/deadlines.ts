@@ -28,6 +28,10 @@ export interface Deadline {
   title: string;
 }
 
+export function returnKey(kind: FilingKind, periodEnd: Day): string {
+  return `${kind}:${periodEnd}`;
+}
+
 /** What falls due in a window for the services a business takes, soonest first. */
 export function deadlinesWithin(facts: DeadlineFacts, window: Period): Deadline[] {
   const due = { start: laterOf(window.start, facts.takenOnDay), end: window.end };
@@ -56,7 +60,7 @@ export function deadlinesOfPeriods(
   const deadlines: Deadline[] = [];
   for (const period of schedule.periods(facts, range)) {
     if (!isWithin(period.end, range)) continue;
-    const key = `${kind}:${period.end}`;
+    const key = returnKey(kind, period.end);
     schedule.payments?.(period, facts).forEach(({ dueDay, title }, index) => {
       if (!isWithin(dueDay, due)) return;
       deadlines.push({

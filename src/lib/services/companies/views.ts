@@ -31,30 +31,32 @@ export function companyView(business: Business, archived = false): CompanyView {
 }
 
 /** Every set of books that is open to a practice, or just one customer's, oldest first. */
-export async function engagedBooks(
-  db: Db,
-  practiceId: string,
-  customerId?: string,
-): Promise<ListedCompany[]> {
+export async function engagedBooks(db: Db, practiceId: string, customerId?: string): Promise<CompanyView[]> {
   const theirs = sql`AND businessId IN (SELECT businessId FROM CustomerBusiness WHERE customerId = ${customerId})`;
   const businesses = await select<Business & { archived: number }>(
     db,
-    sql`SELECT Business.*, archivedAt IS NOT NULL AS archived FROM Engagement JOIN Business ON Business.id = businessId
+    sql`SELECT Business.id, kind, keeperPracticeId, name, companyNumber, contactEmail, contactPhone, addressLine1,
+          addressLine2, city, postcode, countryCode, updatedAt, logoId, archivedAt IS NOT NULL AS archived
+        FROM Engagement JOIN Business ON Business.id = businessId
         WHERE practiceId = ${practiceId} AND endedAt IS NULL ${customerId ? theirs : noSql} ORDER BY businessId`,
   );
-  const links = groupBy(
-    await db.customerBusiness.findMany({ where: { customerId, customer: { practiceId, status: "active" } } }),
-    ({ businessId }) => businessId,
-  );
-  return businesses.map((business) => ({
-    customer_ids: links[business.id]?.map((link) => link.customerId) ?? [],
-    ...companyView(business, business.archived > 0),
-  }));
+  return businesses.map((business) => companyView(business, business.archived > 0));
 }
 
 export async function listCompanies({ practiceId }: Staff): Promise<{ companies: ListedCompany[] }> {
   const books = await engagedBooks(read(), practiceId);
-  return { companies: books.filter(({ kind }) => kind !== "individual") };
+  const links = groupBy(
+    await read().customerBusiness.findMany({ where: { customer: { practiceId, status: "active" } } }),
+    ({ businessId }) => businessId,
+  );
+  return {
+    companies: books
+      .filter(({ kind }) => kind !== "individual")
+      .map((company) => ({
+        customer_ids: links[company.pk]?.map((link) => link.customerId) ?? [],
+        ...company,
+      })),
+  };
 }
 
 /** A business that a customer keeps always counts, since it is not the practice's to erase. */

@@ -61,18 +61,20 @@ async function customerViews(
     await db.invitation.findMany({ where: { customer: where, expires: { gt: new Date() } } }),
     ({ customerId }) => String(customerId),
   );
-  const locked = await db.customer.findMany({
-    where: { ...where, status: "active", user: { lockedAt: { not: null } } },
-  });
+  const locked = keyBy(
+    await db.customer.findMany({ where: { ...where, status: "active", user: { lockedAt: { not: null } } } }),
+    ({ id }) => id,
+  );
 
   return customers
     .map(whileAwaiting)
-    .sort((one, other) => alphabet.compare(customerName(one), customerName(other)))
-    .map((customer) =>
+    .map((customer) => ({ customer, name: customerName(customer) }))
+    .sort((one, other) => alphabet.compare(one.name, other.name))
+    .map(({ customer }) =>
       customerView(
         customer,
         links[customer.id]?.flatMap(({ businessId }) => books[businessId] ?? []) ?? [],
-        locked.some(({ id }) => id === customer.id),
+        customer.id in locked,
         invitations[customer.id],
       ),
     );

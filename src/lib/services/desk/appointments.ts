@@ -16,30 +16,33 @@ import { requireMember } from "./assignees";
 
 const withPeople = { customer: { include: { user: true } }, assignee: true } as const;
 export type StoredAppointment = Prisma.AppointmentGetPayload<{ include: typeof withPeople }>;
-export const withNames = {
-  customer: { select: { firstName: true, lastName: true, identifier: true } },
-  assignee: true,
-} as const;
-type NamedAppointment = Prisma.AppointmentGetPayload<{ include: typeof withNames }>;
 type Saved = Promise<{ appointment: AppointmentView }>;
 
 const SEEN_BY_CLIENT = ["type", "startsAt", "endsAt", "location"] as const;
 
-export function appointmentView(stored: NamedAppointment): AppointmentView {
-  const { startsAt, endsAt, revision, mailedRevision } = stored;
+export function appointmentView(stored: Appointment, client: string, assigneeName: string): AppointmentView {
+  const { id, type, location, notes, cancelled, startsAt, endsAt, revision, mailedRevision } = stored;
   const told = mailedRevision === revision ? "sent" : "outdated";
   return {
+    id,
+    type,
+    location,
+    notes,
+    cancelled,
     customer_id: stored.customerId,
-    client: customerName(stored.customer),
+    client,
     assignee_id: stored.assigneeId,
-    assignee_name: nameOf(stored.assignee),
+    assignee_name: assigneeName,
     date: londonDay(startsAt),
     time: formatTime(startsAt),
     end_time: formatTime(endsAt),
     minutes: differenceInMinutes(endsAt, startsAt),
     invitation: mailedRevision === null ? "unsent" : told,
-    ...pick(stored, ["id", "type", "location", "notes", "cancelled"]),
   };
+}
+
+function saved(stored: StoredAppointment): Awaited<Saved> {
+  return { appointment: appointmentView(stored, customerName(stored.customer), nameOf(stored.assignee)) };
 }
 
 export async function findAppointment(db: Db, { practiceId }: Staff, id: string): Promise<StoredAppointment> {
@@ -74,7 +77,7 @@ export function editAppointment(staff: Staff, { id, ...input }: InputOf<typeof e
 export function cancelAppointment(staff: Staff, { id }: { id: string }): Saved {
   return write(async (db) => {
     const before = await findAppointment(db, staff, id);
-    if (before.cancelled) return { appointment: appointmentView(before) };
+    if (before.cancelled) return saved(before);
     return changeAppointment(db, staff, id, { cancelled: true, revision: before.revision + 1 }, "cancelled");
   });
 }
@@ -110,5 +113,5 @@ async function recorded(db: Db, staff: Staff, stored: StoredAppointment, verb: s
     summary: `Appointment ${verb}: ${APPOINTMENT_TYPE_LABELS[stored.type]}, ${formatInstant(stored.startsAt)}`,
     customerId: stored.customerId,
   });
-  return { appointment: appointmentView(stored) };
+  return saved(stored);
 }

@@ -1,17 +1,14 @@
-import { chunk } from "es-toolkit";
+import { chunk, groupBy } from "es-toolkit";
 import type { Day } from "@/lib/domain/day";
 import type { DeadlineFacts } from "@/lib/domain/deadlines/deadlines";
-import type { FilingStage } from "@/lib/domain/filings/stages";
 import { read } from "@/lib/platform/database/client";
-import { anyOf, select, sql } from "@/lib/platform/database/sql";
+import { anyOf, selectMany, sql } from "@/lib/platform/database/sql";
 import { deadlineFactsOf } from "../filings/deadline-facts";
+import type { Progress } from "../filings/periods";
 
 const CLIENTS_A_QUERY = 500;
 
-/** By deadline key. */
-type Progress = Record<string, { stage: FilingStage | null; metDay: Day | null }>;
-
-/** All that one client's deadlines are worked out from. */
+/** All that one client's deadlines and filing periods are worked out from. */
 export interface ClientRecord {
   client: DeadlineFacts & {
     engagementId: string;
@@ -20,7 +17,8 @@ export interface ClientRecord {
     responsibleId: string | null;
   };
   revision: number;
-  progress: Progress;
+  filings: (Progress & { metDay: Day | null })[];
+  payments: { key: string; paidDay: Day }[];
 }
 
 export async function clientRecords(engagementIds: string[]): Promise<ClientRecord[]> {
@@ -33,7 +31,8 @@ async function readRecords(engagementIds: string[]): Promise<ClientRecord[]> {
     where: { id: { in: engagementIds } },
     include: { business: { include: { vatRegistrations: true } } },
   });
-  const progress = await progressByEngagement(engagementIds);
+  const filings = groupBy(await filingsOf(engagementIds), ({ engagementId }) => engagementId);
+  const payments = groupBy(await paymentsOf(engagementIds), ({ engagementId }) => engagementId);
   return engagements.map(({ id, business, responsibleId, revision, ...engagement }) => ({
     client: {
       ...deadlineFactsOf(business, engagement),
@@ -43,23 +42,33 @@ async function readRecords(engagementIds: string[]): Promise<ClientRecord[]> {
       responsibleId,
     },
     revision,
-    progress: progress.get(id) ?? {},
+    filings: filings[id] ?? [],
+    payments: payments[id] ?? [],
   }));
 }
 
-/** SQLite builds each client's as JSON, which saves a row for every return ever filed. */
-async function progressByEngagement(engagementIds: string[]): Promise<Map<string, Progress>> {
-  const rows = await select<{ engagementId: string; json: string }>(
+type RowOf<List extends "filings" | "payments"> = ClientRecord[List][number] & { engagementId: string };
+
+function filingsOf(engagementIds: string[]): Promise<RowOf<"filings">[]> {
+  return selectMany(
     read(),
-    sql`SELECT engagementId, json_group_object(key, json_object('stage', stage, 'metDay', metDay)) AS json
-      FROM (
-        SELECT engagementId, kind || ':' || periodEnd AS key, stage,
-          iif(stage = 'filed', coalesce(filedDay, date(updatedAt)), NULL) AS metDay
-        FROM Filing WHERE engagementId IN ${anyOf(engagementIds)}
-        UNION ALL
-        SELECT engagementId, key, NULL, paidDay
-        FROM DeadlineNote WHERE engagementId IN ${anyOf(engagementIds)} AND paidDay IS NOT NULL
-      ) GROUP BY engagementId`,
+    {
+      engagementId: sql`engagementId`,
+      kind: sql`kind`,
+      periodStart: sql`periodStart`,
+      periodEnd: sql`periodEnd`,
+      stage: sql`stage`,
+      filedDay: sql`filedDay`,
+      metDay: sql`iif(stage = 'filed', coalesce(filedDay, date(updatedAt)), NULL)`,
+    },
+    sql`FROM Filing WHERE engagementId IN ${anyOf(engagementIds)}`,
   );
-  return new Map(rows.map(({ engagementId, json }) => [engagementId, JSON.parse(json) as Progress]));
+}
+
+function paymentsOf(engagementIds: string[]): Promise<RowOf<"payments">[]> {
+  return selectMany(
+    read(),
+    { engagementId: sql`engagementId`, key: sql`key`, paidDay: sql`paidDay` },
+    sql`FROM DeadlineNote WHERE engagementId IN ${anyOf(engagementIds)} AND paidDay IS NOT NULL`,
+  );
 }

@@ -1,9 +1,11 @@
+import { keyBy } from "es-toolkit";
 import { LRUCache } from "lru-cache";
-import { ALL_TIME, type Day, dayOf, isWithin, partsOf, type Period } from "@/lib/domain/day";
-import { type Deadline, deadlinesWithin } from "@/lib/domain/deadlines/deadlines";
+import { ALL_TIME, type Day, dayOf, partsOf, type Period } from "@/lib/domain/day";
+import { type Deadline, deadlinesWithin, returnKey } from "@/lib/domain/deadlines/deadlines";
 import type { FilingStage } from "@/lib/domain/filings/stages";
 import { today } from "@/lib/platform/clock";
 import { read } from "@/lib/platform/database/client";
+import { noSql, selectMany, sql } from "@/lib/platform/database/sql";
 import { processWide } from "@/lib/platform/process-wide";
 import { type ClientRecord, clientRecords } from "./client-records";
 
@@ -29,14 +31,25 @@ export async function practiceDeadlines(
   window: Period,
   businessId?: number,
 ): Promise<ClientDeadline[]> {
-  const engagements = await read().engagement.findMany({
-    where: { practiceId, businessId, endedAt: null, archivedAt: null },
-    select: { id: true, revision: true },
-  });
-  return (await timetablesOf(engagements)).flatMap((timetable) =>
-    window.end > timetable.horizon
-      ? workOut(timetable, window)
-      : timetable.deadlines.filter(({ dueDay }) => isWithin(dueDay, window)),
+  const due: ClientDeadline[] = [];
+  for (const timetable of await activeClients(practiceId, businessId)) {
+    const deadlines = window.end > timetable.horizon ? workOut(timetable, window) : timetable.deadlines;
+    for (const deadline of deadlines) {
+      if (deadline.dueDay > window.end) break;
+      if (deadline.dueDay >= window.start) due.push(deadline);
+    }
+  }
+  return due;
+}
+
+export async function activeClients(practiceId: string, businessId?: number): Promise<Readonly<Timetable>[]> {
+  const only = businessId === undefined ? noSql : sql`AND businessId = ${businessId}`;
+  return timetablesOf(
+    await selectMany(
+      read(),
+      { id: sql`id`, revision: sql`revision` },
+      sql`FROM Engagement WHERE practiceId = ${practiceId} AND endedAt IS NULL AND archivedAt IS NULL ${only}`,
+    ),
   );
 }
 
@@ -69,9 +82,11 @@ async function timetablesOf(engagements: { id: string; revision: number }[]): Pr
   return ids.flatMap((id) => current.get(id) ?? []);
 }
 
-function workOut({ client, progress }: ClientRecord, window: Period): ClientDeadline[] {
+function workOut({ client, filings, payments }: ClientRecord, window: Period): ClientDeadline[] {
+  const returns = keyBy(filings, ({ kind, periodEnd }) => returnKey(kind, periodEnd));
+  const paid = keyBy(payments, ({ key }) => key);
   return deadlinesWithin(client, window).map((deadline) => {
-    const { metDay = null, stage = null } = progress[deadline.key] ?? {};
+    const { metDay = paid[deadline.key]?.paidDay ?? null, stage = null } = returns[deadline.key] ?? {};
     return Object.assign(deadline, { client, metDay, stage });
   });
 }

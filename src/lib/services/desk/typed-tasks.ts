@@ -8,31 +8,43 @@ import { statusOf, type TaskStatus } from "@/lib/domain/desk/task";
 import { found } from "@/lib/domain/refusal";
 import { today } from "@/lib/platform/clock";
 import { type Db, read } from "@/lib/platform/database/client";
-import { select, sql, type Sql } from "@/lib/platform/database/sql";
+import { selectMany, sql, type Sql } from "@/lib/platform/database/sql";
 import type { TeamNames } from "./assignees";
 
-type Row = Omit<TaskView, "status" | "statutory" | "assignee_name"> & { started: boolean };
+type Row = Omit<TaskView, "status" | "statutory" | "assignee_name"> & { started: number };
+
+const COLUMNS: Record<keyof Row, Sql> = {
+  id: sql`Task.id`,
+  task: sql`title`,
+  description: sql`description`,
+  priority: sql`priority`,
+  repeat: sql`repeat`,
+  started: sql`started`,
+  assignedTo: sql`assigneeId`,
+  deadline: sql`dueDay`,
+  createdAt: sql`createdDay`,
+  completedAt: sql`completedDay`,
+  company_pk: sql`Business.id`,
+  company_name: sql`Business.name`,
+};
 
 /** The tasks that staff have typed. `where` is a condition on the Task table. */
 export async function typedTasks(practiceId: string, names: TeamNames, where: Sql): Promise<TaskView[]> {
-  const rows = await select<Row>(
+  const rows = await selectMany<Row>(
     read(),
-    sql`SELECT Task.id, title AS task, description, priority, repeat, started, assigneeId AS assignedTo,
-        dueDay AS deadline, createdDay AS createdAt, completedDay AS completedAt,
-        Business.id AS company_pk, Business.name AS company_name
-      FROM Task
+    COLUMNS,
+    sql`FROM Task
       LEFT JOIN Engagement ON Engagement.id = engagementId
       LEFT JOIN Business ON Business.id = businessId
       WHERE Task.practiceId = ${practiceId} AND (${where})
       ORDER BY Task.id`,
   );
-  return rows.map((row) =>
-    Object.assign(row, {
-      status: statusOf(row.started, row.completedAt),
-      assignee_name: names.get(row.assignedTo) ?? "A former colleague",
-      statutory: null,
-    }),
-  );
+  return rows.map((row) => ({
+    status: statusOf(row.started > 0, row.completedAt),
+    assignee_name: names.get(row.assignedTo) ?? "A former colleague",
+    statutory: null,
+    ...row,
+  }));
 }
 
 export async function editTypedTask(

@@ -2,8 +2,8 @@ import { sortBy, uniqBy } from "es-toolkit";
 import type { Filing } from "@/generated/prisma/client";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { FilingPeriodView, listFilingPeriodsCall } from "@/lib/contracts/filings";
-import { addMonths, dayOf, isWithin, partsOf, type Period } from "@/lib/domain/day";
-import { deadlinesOfPeriods } from "@/lib/domain/deadlines/deadlines";
+import { addMonths, type Day, dayOf, isWithin, partsOf, type Period } from "@/lib/domain/day";
+import { type DeadlineFacts, deadlinesOfPeriods } from "@/lib/domain/deadlines/deadlines";
 import { type FilingKind, filingKindsFor } from "@/lib/domain/filings/kinds";
 import { type FilingPeriod, periodLabel, periodToPrepare, statusOf } from "@/lib/domain/filings/periods";
 import { isFrozen } from "@/lib/domain/filings/stages";
@@ -17,7 +17,7 @@ import type { Client } from "./preparer";
 import { PREPARERS } from "./preparers";
 
 /** The columns that say where a filing stands, without its bulky figures. */
-export const PROGRESS = {
+const PROGRESS = {
   kind: true,
   periodStart: true,
   periodEnd: true,
@@ -28,15 +28,22 @@ export type Progress = Pick<Filing, keyof typeof PROGRESS>;
 
 const LONGEST_PERIOD_MONTHS = 18;
 
-/** Oldest first, from the first tax year that we hold rates for to those that start this calendar year. */
 export function periodsOf(
   { business, engagement }: Client,
   kind: FilingKind,
   filings: readonly Progress[],
 ): FilingPeriod[] {
-  if (!filingKindsFor(business.kind).includes(kind)) return [];
-  const facts = deadlineFactsOf(business, engagement);
-  const now = today();
+  return periodsOn(today(), deadlineFactsOf(business, engagement), kind, filings);
+}
+
+/** Oldest first, from the first tax year that we hold rates for to those that start this calendar year. */
+export function periodsOn(
+  now: Day,
+  facts: DeadlineFacts,
+  kind: FilingKind,
+  filings: readonly Progress[],
+): FilingPeriod[] {
+  if (!filingKindsFor(facts.kind).includes(kind)) return [];
   const ending = {
     start: taxYearPeriod(FIRST_TAX_YEAR).start,
     end: addMonths(now, LONGEST_PERIOD_MONTHS),

@@ -74,10 +74,15 @@ export async function booksStatuses(db: Db, asked: readonly Asked[]): Promise<Bo
   );
 
   const now = today();
-  return counts.map(({ position, firstDay: start, lastDay: end, ...status }) => ({
-    ...status,
-    ...summariseBanks((records[position] ?? []).map((record) => bankStatusOf(record, { start, end }, now))),
-  }));
+  return counts.map(
+    ({ position, firstDay: start, lastDay: end, businessId, toReview, waitingOnClient, lockedThrough }) => ({
+      businessId,
+      toReview,
+      waitingOnClient,
+      lockedThrough,
+      ...summariseBanks((records[position] ?? []).map((record) => bankStatusOf(record, { start, end }, now))),
+    }),
+  );
 }
 
 export async function booksStatus(db: Db, businessId: number, period: Period): Promise<BooksStatus> {

@@ -1,19 +1,22 @@
 import { keyBy, sortBy } from "es-toolkit";
+import { LRUCache } from "lru-cache";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { viewBoardCall } from "@/lib/contracts/reports";
-import type { Service } from "@/lib/domain/business";
+import type { Day } from "@/lib/domain/day";
 import { boardStage, type FilingNews } from "@/lib/domain/filings/board";
 import type { FilingKind } from "@/lib/domain/filings/kinds";
-import { periodsInView, periodToShow } from "@/lib/domain/filings/periods";
+import { type FilingPeriod, periodsInView, periodToShow } from "@/lib/domain/filings/periods";
+import type { TaxYear } from "@/lib/domain/tax/tax-year";
 import type { Staff } from "@/lib/platform/auth/actor";
-import { nameOf } from "@/lib/platform/auth/sessions";
 import { today } from "@/lib/platform/clock";
 import { read } from "@/lib/platform/database/client";
 import { select, sql } from "@/lib/platform/database/sql";
-import { periodsOf, periodView, PROGRESS } from "../filings/periods";
+import { teamNames } from "../desk/assignees";
+import type { ClientRecord } from "../desk/client-records";
+import { activeClients } from "../desk/deadlines";
+import { periodsOn, periodView } from "../filings/periods";
 import { booksStatuses } from "../ledger/status";
 import { thresholdWarnings } from "../vat/threshold";
-import { workedOnBy } from "./clients";
 
 /** Working out every client's figures would be too slow, so any later posting counts as a change. */
 async function newsOf({ practiceId }: Staff, kind: FilingKind): Promise<Record<string, FilingNews>> {
@@ -32,46 +35,45 @@ async function newsOf({ practiceId }: Staff, kind: FilingKind): Promise<Record<s
   return keyBy(rows, ({ key }) => key);
 }
 
+/** A client is listed for a service that they take, or for a filing that has been begun anyway. */
+function periodListed(
+  { client, filings }: ClientRecord,
+  kind: FilingKind,
+  taxYear: TaxYear,
+  now: Day,
+): FilingPeriod | undefined {
+  const engaged = client.services.includes(kind);
+  if (!engaged && !filings.some((filing) => filing.kind === kind)) return undefined;
+  const period = periodToShow(periodsInView(periodsOn(now, client, kind, filings), taxYear, now), now);
+  return engaged || period?.stage ? period : undefined;
+}
+
+/** Any change to a client replaces their record, so what follows from a record is never out of date. */
+const listings = new LRUCache<string, WeakMap<ClientRecord, FilingPeriod | undefined>>({
+  max: 20,
+  memoMethod: () => new WeakMap(),
+});
+
 export async function viewBoard(
   staff: Staff,
   { kind, tax_year: taxYear }: InputOf<typeof viewBoardCall>,
 ): Promise<OutputOf<typeof viewBoardCall>> {
   const now = today();
-  const clients = await read().engagement.findMany({
-    where: workedOnBy(staff),
-    include: {
-      business: { include: { vatRegistrations: true } },
-      responsible: true,
-      filings: { where: { kind }, select: PROGRESS },
-    },
-  });
-  const listed = clients.flatMap(({ business, responsible, filings, ...engagement }) => {
-    const engaged = (engagement.services as Service[]).includes(kind);
-    if (!engaged && filings.length === 0) return [];
-    const period = periodToShow(
-      periodsInView(periodsOf({ business, engagement }, kind, filings), taxYear, now),
-      now,
-    );
-    return period && (engaged || period.stage)
-      ? [
-          {
-            businessId: business.id,
-            name: business.name,
-            responsible,
-            period,
-            key: engagement.id + period.end,
-          },
-        ]
-      : [];
+  const [records, names] = await Promise.all([activeClients(staff.practiceId), teamNames(staff)]);
+  const known = listings.memo(`${kind} ${taxYear} ${now}`);
+  const listed = records.flatMap((record) => {
+    if (!known.has(record)) known.set(record, periodListed(record, kind, taxYear, now));
+    const period = known.get(record);
+    return period ? [{ businessId: record.client.businessId, client: record.client, period }] : [];
   });
 
   const [statuses, news] = await Promise.all([booksStatuses(read(), listed), newsOf(staff, kind)]);
-  const rows = listed.map(({ businessId, name, responsible, period, key }, index) => ({
-    company_pk: businessId,
-    name,
+  const rows = listed.map(({ client, period }, index) => ({
+    company_pk: client.businessId,
+    name: client.name,
     period: periodView(kind, period),
-    responsible: responsible && nameOf(responsible),
-    stage: boardStage(kind, period, now, statuses[index], news[key]),
+    responsible: names.get(client.responsibleId) ?? null,
+    stage: boardStage(kind, period, now, statuses[index], news[client.engagementId + period.end]),
   }));
   return {
     rows: sortBy(rows, [
@@ -83,7 +85,10 @@ export async function viewBoard(
       kind === "vat"
         ? await thresholdWarnings(
             read(),
-            clients.map(({ business }) => business),
+            records.map(({ client }) => ({
+              id: client.businessId,
+              vatRegistrations: client.vatRegistrations,
+            })),
           )
         : [],
   };

@@ -1,3 +1,4 @@
+import { setImmediate as breathe } from "node:timers/promises";
 import { countBy, range } from "es-toolkit";
 import type { ReportsOverview } from "@/lib/contracts/reports";
 import {
@@ -6,7 +7,9 @@ import {
   type Day,
   dayOf,
   laterOf,
+  monthHolding,
   type Period,
+  periodsTouching,
   startOfMonth,
   yearFrom,
 } from "@/lib/domain/day";
@@ -19,16 +22,25 @@ import { select, sql } from "@/lib/platform/database/sql";
 import { type ClientDeadline, practiceDeadlines } from "../desk/deadlines";
 import { workedOnBy } from "./clients";
 
-async function revenueByMonth({ practiceId }: Staff, { start, end }: Period): Promise<Map<Day, Pence>> {
-  const months = await select<{ month: Day; revenuePence: Pence }>(
+async function revenueIn({ practiceId }: Staff, { start, end }: Period): Promise<Pence> {
+  const [revenue] = await select<{ pence: Pence | null }>(
     read(),
-    sql`SELECT substr(day, 1, 8) || '01' AS month, -sum(amountPence) AS revenuePence
+    sql`SELECT -sum(amountPence) AS pence
         FROM Engagement JOIN Account USING (businessId) JOIN JournalLine ON accountId = Account.id
         WHERE practiceId = ${practiceId} AND endedAt IS NULL AND archivedAt IS NULL
-          AND heading IN ('turnover', 'rental_income') AND day BETWEEN ${start} AND ${end}
-        GROUP BY month`,
+          AND heading IN ('turnover', 'rental_income') AND day BETWEEN ${start} AND ${end}`,
   );
-  return new Map(months.map(({ month, revenuePence }) => [month, revenuePence]));
+  return revenue?.pence ?? 0;
+}
+
+/** A month at a time needs no sorting, and lets other requests run in between. */
+async function revenueByMonth(staff: Staff, year: Period): Promise<Map<Day, Pence>> {
+  const revenue = new Map<Day, Pence>();
+  for (const month of periodsTouching(year, monthHolding)) {
+    revenue.set(month.start, await revenueIn(staff, month));
+    await breathe();
+  }
+  return revenue;
 }
 
 function outcomeOf({ metDay, dueDay }: ClientDeadline, now: Day): "on_time" | "late" | "to_do" {

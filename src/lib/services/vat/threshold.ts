@@ -1,10 +1,9 @@
 import type { Pence } from "@/lib/domain/money";
-import { registrationOn } from "@/lib/domain/vat/registration";
+import { registrationOn, type VatRegistration } from "@/lib/domain/vat/registration";
 import { rollingYearTo, thresholdWarning } from "@/lib/domain/vat/threshold";
 import { today } from "@/lib/platform/clock";
 import type { Db } from "@/lib/platform/database/client";
 import { anyOf, select, sql } from "@/lib/platform/database/sql";
-import type { Books } from "../books/access";
 
 interface ThresholdWarning {
   company_pk: number;
@@ -15,7 +14,7 @@ interface ThresholdWarning {
 /** An unregistered business's sales carry no VAT code, so each account's usual one says what is taxable. */
 export async function thresholdWarnings(
   db: Db,
-  businesses: readonly Books["business"][],
+  businesses: readonly { id: number; vatRegistrations: readonly VatRegistration[] }[],
 ): Promise<ThresholdWarning[]> {
   const { start, end } = rollingYearTo(today());
   const unregistered = businesses.filter(({ vatRegistrations }) => !registrationOn(vatRegistrations, end));
