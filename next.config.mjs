@@ -6,8 +6,9 @@ process.env.NEXT_TELEMETRY_DISABLED ??= "1";
 async function buildServer({ distDir }) {
   const { build } = await import("esbuild");
   await build({
-    entryPoints: ["src/main.ts"],
-    outfile: `${distDir}/main.mjs`,
+    entryPoints: ["src/main.ts", "src/server-thread.ts"],
+    outdir: distDir,
+    outExtension: { ".js": ".mjs" },
     bundle: true,
     packages: "external",
     platform: "node",

@@ -1,19 +1,19 @@
+import { once } from "node:events";
+import { Worker } from "node:worker_threads";
 import closeWithGrace from "close-with-grace";
-import { settings } from "@/config/settings";
-import { redactConsole } from "@/lib/platform/log";
-import { serve } from "./server";
+// sharp asks to be loaded on the main thread before any other uses it.
+import "sharp";
+import { MODEST_HEAP } from "@/lib/platform/workers/heap";
 
 const LONGEST_SHUTDOWN_MS = 30_000;
 
 Object.assign(process.env, { NODE_ENV: "production" });
 
-try {
-  const stop = await serve({ dev: false });
-  redactConsole();
-  // Next survives a stray error, so one request's fault doesn't stop everyone's work.
-  closeWithGrace({ delay: LONGEST_SHUTDOWN_MS, skip: ["uncaughtException", "unhandledRejection"] }, stop);
-  process.stdout.write(`Pencewick is serving ${settings().APP_URL} on port ${settings().PORT}\n`);
-} catch (error) {
-  console.error(error instanceof Error ? error.message : error);
-  process.exit(1);
-}
+// The server has a thread of its own, because only a new thread's heap can be given a size.
+const server = new Worker(new URL("server-thread.mjs", import.meta.url), { resourceLimits: MODEST_HEAP });
+server.on("exit", (code) => process.exit(code));
+
+closeWithGrace({ delay: LONGEST_SHUTDOWN_MS, skip: ["uncaughtException"] }, async () => {
+  server.postMessage("stop");
+  await once(server, "exit");
+});

@@ -83,7 +83,6 @@ test("errors that no call catches are logged without their words, and the server
 
   await fetch(`${app.url}/approve/Maya-link`).then((page) => page.text());
   await fetch(app.url, { method: "POST", headers: { "next-action": "Maya" } });
-  app.server.kill("SIGUSR2");
   for (const type of ["RangeError", "SyntaxError", "URIError"])
     await expect.poll(printed).toContain(`"type":"${type}"`);
 

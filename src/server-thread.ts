@@ -1,0 +1,14 @@
+import { parentPort } from "node:worker_threads";
+import { settings } from "@/config/settings";
+import { redactConsole } from "@/lib/platform/log";
+import { serve } from "./server";
+
+try {
+  const stop = await serve({ dev: false });
+  redactConsole();
+  parentPort?.once("message", () => void stop().then(() => process.exit()));
+  process.stdout.write(`Pencewick is serving ${settings().APP_URL} on port ${settings().PORT}\n`);
+} catch (error) {
+  console.error(error instanceof Error ? error.message : error);
+  process.exit(1);
+}
