@@ -19,6 +19,7 @@ export class Pen {
   readonly pageHeight: number;
   private readonly document: PDFKit.PDFDocument;
   private colour = "";
+  private ruleColour = "";
   /** At one point. A cell is measured to fit its column, to wrap it and to align it. */
   private readonly widthsIn = memoize((font: FontName) =>
     memoize((text: string) => this.document.font(font, 1).widthOfString(printable(text, font))),
@@ -42,7 +43,7 @@ export class Pen {
 
   startPage(): void {
     this.document.addPage();
-    this.colour = "";
+    this.colour = this.ruleColour = "";
   }
 
   widthOf(text: string, style: TextStyle): number {
@@ -67,15 +68,17 @@ export class Pen {
   }
 
   rule(span: Span, top: number, colour = COLOURS.rule): void {
+    if (colour !== this.ruleColour) this.document.lineWidth(0.5).strokeColor(colour);
+    this.ruleColour = colour;
     this.document
-      .lineWidth(0.5)
       .moveTo(span.left, top)
       .lineTo(span.left + span.width, top)
-      .stroke(colour);
+      .stroke();
   }
 
   square(span: Span, top: number, colour: string): void {
     this.document.lineWidth(1).rect(span.left, top, span.width, span.width).stroke(colour);
+    this.ruleColour = "";
   }
 
   picture(png: Uint8Array, span: Span, top: number, height: number): void {

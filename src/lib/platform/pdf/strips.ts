@@ -1,4 +1,4 @@
-import { sumBy } from "es-toolkit";
+import { range, sumBy } from "es-toolkit";
 import type { Pen, Span } from "./pen";
 import { lineHeight, type TextStyle } from "./styles";
 import { wrap } from "./wrap";
@@ -65,7 +65,7 @@ export function sideBySide(pen: Pen, boxes: TextBox[]): Strip[] {
   const wrapped = boxes.map((box) => ({ box, lines: wrap(pen, box.text, box.style, box.span.width) }));
   const height = Math.max(...boxes.map((box) => lineHeight(box.style)));
   const largest = Math.max(...boxes.map((box) => box.style.size));
-  return Array.from({ length: Math.max(...wrapped.map(({ lines }) => lines.length)) }, (_, index) => ({
+  return range(Math.max(...wrapped.map(({ lines }) => lines.length))).map((index) => ({
     height,
     draw(top) {
       for (const { box, lines } of wrapped) {

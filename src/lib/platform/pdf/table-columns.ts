@@ -52,8 +52,9 @@ export function fitColumns(pen: Pen, columns: ReportColumn[], rows: PrintedRow[]
     spare -= extra;
   }
 
-  const placed = sizes.map(({ column, width }, index) => ({
-    ...column,
+  const placed = sizes.map(({ column: { label, kind }, width }, index) => ({
+    label,
+    kind,
     left: pen.body.left + scale * sumBy(sizes.slice(0, index), (size) => size.width),
     width: scale * width,
   }));
