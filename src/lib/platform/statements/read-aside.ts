@@ -1,5 +1,6 @@
 import { Worker } from "node:worker_threads";
 import { readStatements, type StatementReading } from "@/lib/domain/statements/read-statements";
+import { MODEST_HEAP } from "../workers/heap";
 import { workerQueue } from "../workers/worker-queue";
 import { type Parcel, unpack } from "./parcel";
 
@@ -12,7 +13,7 @@ const readOnThread = workerQueue<Job, Parcel>(
   "statements",
   () =>
     new Worker(new URL("./worker.ts", import.meta.url), {
-      resourceLimits: { maxYoungGenerationSizeMb: 192 },
+      resourceLimits: { ...MODEST_HEAP, maxYoungGenerationSizeMb: 192 },
     }),
   {
     maxWaiting: 10,
