@@ -74,6 +74,16 @@ test("the board gives each client's stage from their books", async () => {
   expect(warnings).toMatchObject([{ name: "H", warning: expect.stringContaining("over the £90,000") }]);
 });
 
+test("the board moves on as soon as a return is filed", async () => {
+  const { staff, vatReturn } = await takenOnInApril();
+  const shown = async (tax_year: number) =>
+    (await staff.call(viewBoardCall, { kind: "vat", tax_year })).rows.map(({ period }) => period.end);
+  expect(await shown(2026)).toEqual([Q1]);
+  await vatReturn(Q1).file();
+  expect(await shown(2026)).toEqual([Q2]);
+  expect(await shown(2025)).toEqual([Q1]);
+});
+
 test("a card follows the tax year, and keeps an older debt in view", async () => {
   const { staff, ref, vatReturn } = await takenOnInApril();
   const card = async (tax_year: number) =>

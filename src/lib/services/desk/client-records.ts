@@ -1,12 +1,21 @@
 import { chunk, groupBy } from "es-toolkit";
 import type { Day } from "@/lib/domain/day";
 import type { DeadlineFacts } from "@/lib/domain/deadlines/deadlines";
+import type { FilingKind } from "@/lib/domain/filings/kinds";
 import { read } from "@/lib/platform/database/client";
 import { anyOf, selectMany, sql } from "@/lib/platform/database/sql";
 import { deadlineFactsOf } from "../filings/deadline-facts";
 import type { Progress } from "../filings/periods";
 
 const CLIENTS_A_QUERY = 500;
+
+type BegunFiling = Progress & { engagementId: string; kind: FilingKind; metDay: Day | null };
+
+interface Payment {
+  engagementId: string;
+  key: string;
+  paidDay: Day;
+}
 
 /** All that one client's deadlines and filing periods are worked out from. */
 export interface ClientRecord {
@@ -17,8 +26,8 @@ export interface ClientRecord {
     responsibleId: string | null;
   };
   revision: number;
-  filings: (Progress & { metDay: Day | null })[];
-  payments: { key: string; paidDay: Day }[];
+  filings: BegunFiling[];
+  payments: Payment[];
 }
 
 export async function clientRecords(engagementIds: string[]): Promise<ClientRecord[]> {
@@ -47,10 +56,8 @@ async function readRecords(engagementIds: string[]): Promise<ClientRecord[]> {
   }));
 }
 
-type RowOf<List extends "filings" | "payments"> = ClientRecord[List][number] & { engagementId: string };
-
-function filingsOf(engagementIds: string[]): Promise<RowOf<"filings">[]> {
-  return selectMany(
+function filingsOf(engagementIds: string[]): Promise<BegunFiling[]> {
+  return selectMany<BegunFiling>(
     read(),
     {
       engagementId: sql`engagementId`,
@@ -65,8 +72,8 @@ function filingsOf(engagementIds: string[]): Promise<RowOf<"filings">[]> {
   );
 }
 
-function paymentsOf(engagementIds: string[]): Promise<RowOf<"payments">[]> {
-  return selectMany(
+function paymentsOf(engagementIds: string[]): Promise<Payment[]> {
+  return selectMany<Payment>(
     read(),
     { engagementId: sql`engagementId`, key: sql`key`, paidDay: sql`paidDay` },
     sql`FROM DeadlineNote WHERE engagementId IN ${anyOf(engagementIds)} AND paidDay IS NOT NULL`,

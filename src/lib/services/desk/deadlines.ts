@@ -1,5 +1,6 @@
 import { keyBy } from "es-toolkit";
 import { LRUCache } from "lru-cache";
+import type { Engagement } from "@/generated/prisma/client";
 import { ALL_TIME, type Day, dayOf, partsOf, type Period } from "@/lib/domain/day";
 import { type Deadline, deadlinesWithin, returnKey } from "@/lib/domain/deadlines/deadlines";
 import type { FilingStage } from "@/lib/domain/filings/stages";
@@ -19,7 +20,9 @@ export interface ClientDeadline extends Readonly<Deadline> {
   readonly stage: FilingStage | null;
 }
 
-/** A client's every deadline up to the horizon. */
+type Revision = Pick<Engagement, "id" | "revision">;
+
+/** A client's every deadline up to the horizon, soonest first. */
 interface Timetable extends ClientRecord {
   horizon: Day;
   deadlines: ClientDeadline[];
@@ -45,7 +48,7 @@ export async function practiceDeadlines(
 export async function activeClients(practiceId: string, businessId?: number): Promise<Readonly<Timetable>[]> {
   const only = businessId === undefined ? noSql : sql`AND businessId = ${businessId}`;
   return timetablesOf(
-    await selectMany(
+    await selectMany<Revision>(
       read(),
       { id: sql`id`, revision: sql`revision` },
       sql`FROM Engagement WHERE practiceId = ${practiceId} AND endedAt IS NULL AND archivedAt IS NULL ${only}`,
@@ -65,7 +68,7 @@ function remembered(): LRUCache<string, Timetable> {
 }
 
 /** Finding what is overdue means going through all of a client's years, so that is done once for each revision. */
-async function timetablesOf(engagements: { id: string; revision: number }[]): Promise<Timetable[]> {
+async function timetablesOf(engagements: Revision[]): Promise<Timetable[]> {
   const horizon = dayOf(partsOf(today()).year + 1, 12, 31);
   const current = new Map<string, Timetable>();
   for (const { id, revision } of engagements) {
