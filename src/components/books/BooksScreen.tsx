@@ -15,6 +15,10 @@ interface Asked {
   company: number | null;
 }
 
+function withBooks(customers: CustomerView[] = []): CustomerView[] {
+  return customers.filter(({ status, books }) => status === "active" && books.length > 0);
+}
+
 /** A customer named alone opens on their first company or, with none, their own books. */
 function findBooks(
   customers: CustomerView[],
@@ -31,11 +35,15 @@ function findBooks(
 
 export function BooksScreen(): ReactNode {
   const [asked] = useQueryStates({ customer: parseAsString, company: parseAsInteger });
-  const query = useCall(listCustomersCall, {});
-  const customers =
-    query.data?.customers.filter(({ status, books }) => status === "active" && books.length > 0) ?? [];
   const isSelected = asked.customer !== null || asked.company !== null;
-  const found = isSelected && findBooks(customers, asked);
+  // Every change to the books asks again, so open books ask for their own customers alone.
+  const own = useCall(
+    listCustomersCall,
+    isSelected ? { customer_id: asked.customer ?? undefined, company_pk: asked.company ?? undefined } : null,
+    { keepPrevious: true },
+  );
+  const found = isSelected && findBooks(withBooks(own.data?.customers), asked);
+  const query = useCall(listCustomersCall, found || own.isFetching ? null : {});
 
   if (found) return <ClientBooks key={found.companyPk} {...found} />;
   return (
@@ -46,14 +54,14 @@ export function BooksScreen(): ReactNode {
         loading="Loading customers..."
         failure={() => ({ title: "Error loading customers" })}
       >
-        {() => (
+        {({ customers }) => (
           <>
-            {isSelected && (
+            {isSelected && !own.isFetching && (
               <Banner tone="caution">
                 Those books aren&apos;t open to this practice. Choose a customer below.
               </Banner>
             )}
-            <CustomerPicker customers={customers} />
+            <CustomerPicker customers={withBooks(customers)} />
           </>
         )}
       </Loaded>

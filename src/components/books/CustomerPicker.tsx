@@ -31,6 +31,7 @@ function CustomerCard({ customer }: { customer: CustomerView }): ReactNode {
   return (
     <Link
       href={links.books({ customer: customer.user_id })}
+      prefetch={false}
       className="flex h-full gap-3 rounded-lg border p-3 hover:border-plum hover:bg-plum-tint"
     >
       <Avatar name={displayName(customer)} className="size-10" />

@@ -1,4 +1,5 @@
 import { type ComponentType, lazy } from "react";
+import { TransactionsTab } from "./TransactionsTab";
 
 type TabContent = ComponentType<{ companyPk: number }>;
 
@@ -13,10 +14,10 @@ function tab(label: string, load: () => Promise<TabContent>): BooksTab {
 
 /**
  * By the name that each has in the address: the bookkeeping in the order it is done, then occasional work.
- * A tab's code is fetched when it is first opened.
+ * The first tab's code comes with the page, and another's when it is first opened.
  */
 export const BOOKS_TABS: Record<string, BooksTab> = {
-  transactions: tab("Transactions", async () => (await import("./TransactionsTab")).TransactionsTab),
+  transactions: { label: "Transactions", Content: TransactionsTab },
   imports: tab("Imports", async () => (await import("@/components/import/ImportsTab")).ImportsTab),
   receipts: tab("Receipts", async () => (await import("@/components/receipts/inbox/Inbox")).Inbox),
   review: tab("Review", async () => (await import("@/components/review/ReviewTab")).ReviewTab),

@@ -119,7 +119,11 @@ export function Board({ taxYear, onOpen }: { taxYear: TaxYear; onOpen: OpenFilin
             <div className="space-y-2 border-t p-4 empty:hidden">
               {warnings.map(({ company_pk, name, warning }) => (
                 <Banner key={company_pk} tone="caution">
-                  <Link href={links.companies({ company: company_pk })} className="font-medium underline">
+                  <Link
+                    href={links.companies({ company: company_pk })}
+                    prefetch={false}
+                    className="font-medium underline"
+                  >
                     {name}
                   </Link>{" "}
                   is not registered. {warning}.

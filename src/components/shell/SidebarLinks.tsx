@@ -23,6 +23,7 @@ export function SidebarLinks({
         <Link
           key={path}
           href={path}
+          prefetch={false}
           title={collapsed ? label : undefined}
           aria-current={path === current ? "page" : undefined}
           onClick={onNavigate}

@@ -72,9 +72,9 @@ export const hasName = z.refine<z.output<typeof nameFields>>(
 export const listCustomersCall = defineCall({
   method: "GET",
   path: "/user-manager/customers",
-  summary: "The practice's customers, or its archived clients",
+  summary: "The practice's customers or its archived clients: all of them, one, or one company's",
   access: "staff",
-  input: z.object({ archived: flag.optional() }),
+  input: z.object({ archived: flag, customer_id: id, company_pk: integerId }).partial(),
   output: z.object({ customers: z.array(customer) }),
 });
 

@@ -4,6 +4,7 @@ import {
   addCustomerCall,
   customerActivityCall,
   inviteCustomerCall,
+  listCustomersCall,
   restoreCustomerCall,
   uninviteCustomerCall,
   unlinkCustomerCall,
@@ -31,6 +32,17 @@ test.each([
       { vat_registration_number: tidyVat, scheme: "standard", stagger: "march", start_date: null },
     ],
   });
+});
+
+test("the list can be narrowed to one customer or company, within the practice", async () => {
+  const [staff, rival] = [await visitor.signIn(), await visitor.signIn()];
+  await staff.addClient();
+  const { user_id, company_pk } = await staff.addClient();
+  for (const only of [{ customer_id: user_id }, { company_pk }]) {
+    const { customers } = await staff.call(listCustomersCall, only);
+    expect(customers).toMatchObject([{ user_id, books: [{ pk: company_pk }] }]);
+    expect(await rival.call(listCustomersCall, only)).toEqual({ customers: [] });
+  }
 });
 
 test("a client needs a name and an identifier of their own, and is sent no mail", async () => {

@@ -64,7 +64,7 @@ export function AskDialog({ asking }: { asking: Asking }): ReactNode {
   const { companyPk } = useWorkspace();
   const toast = useToast();
   const ask = useAction(askClientCall);
-  const customers = (useCall(listCustomersCall, {}).data?.customers ?? []).filter(
+  const customers = (useCall(listCustomersCall, { company_pk: companyPk }).data?.customers ?? []).filter(
     ({ status, books }) => status === "active" && books.some(({ pk }) => pk === companyPk),
   );
   const likeliest = customers.find((customer) => customer.has_login) ?? customers[0];

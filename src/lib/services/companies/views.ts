@@ -7,7 +7,7 @@ import { customerName } from "@/lib/domain/clients/names";
 import type { Actor, Staff } from "@/lib/platform/auth/actor";
 import { nameOf } from "@/lib/platform/auth/sessions";
 import { type Db, read } from "@/lib/platform/database/client";
-import { noSql, select, sql } from "@/lib/platform/database/sql";
+import { anyOf, noSql, select, sql } from "@/lib/platform/database/sql";
 import { openBooks } from "../books/access";
 
 export function companyView(business: Business, archived = false): CompanyView {
@@ -30,15 +30,19 @@ export function companyView(business: Business, archived = false): CompanyView {
   };
 }
 
-/** Every set of books that is open to a practice, or just one customer's, oldest first. */
-export async function engagedBooks(db: Db, practiceId: string, customerId?: string): Promise<CompanyView[]> {
-  const theirs = sql`AND businessId IN (SELECT businessId FROM CustomerBusiness WHERE customerId = ${customerId})`;
+/** Every set of books that is open to a practice, or just some, oldest first. */
+export async function engagedBooks(
+  db: Db,
+  practiceId: string,
+  businessIds?: number[],
+): Promise<CompanyView[]> {
+  const only = businessIds ? sql`AND businessId IN ${anyOf(businessIds)}` : noSql;
   const businesses = await select<Business & { archived: number }>(
     db,
     sql`SELECT Business.id, kind, keeperPracticeId, name, companyNumber, contactEmail, contactPhone, addressLine1,
           addressLine2, city, postcode, countryCode, updatedAt, logoId, archivedAt IS NOT NULL AS archived
         FROM Engagement JOIN Business ON Business.id = businessId
-        WHERE practiceId = ${practiceId} AND endedAt IS NULL ${customerId ? theirs : noSql} ORDER BY businessId`,
+        WHERE practiceId = ${practiceId} AND endedAt IS NULL ${only} ORDER BY businessId`,
   );
   return businesses.map((business) => companyView(business, business.archived > 0));
 }

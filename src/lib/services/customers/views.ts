@@ -48,15 +48,17 @@ function customerView(
 }
 
 async function customerViews(
-  where: Prisma.CustomerWhereInput & { practiceId: string; id?: string },
+  where: Prisma.CustomerWhereInput & { practiceId: string },
 ): Promise<CustomerView[]> {
   const db = read();
   const customers = await db.customer.findMany({ where });
-  const books = keyBy(await engagedBooks(db, where.practiceId, where.id), ({ pk }) => pk);
-  const links = groupBy(
-    await db.customerBusiness.findMany({ where: { customer: where }, orderBy: { businessId: "asc" } }),
-    ({ customerId }) => customerId,
-  );
+  const linked = await db.customerBusiness.findMany({
+    where: { customer: where },
+    orderBy: { businessId: "asc" },
+  });
+  const links = groupBy(linked, ({ customerId }) => customerId);
+  const businessIds = linked.map(({ businessId }) => businessId);
+  const books = keyBy(await engagedBooks(db, where.practiceId, businessIds), ({ pk }) => pk);
   const invitations = keyBy(
     await db.invitation.findMany({ where: { customer: where, expires: { gt: new Date() } } }),
     ({ customerId }) => String(customerId),
@@ -87,10 +89,11 @@ export async function describeCustomer({ id, practiceId }: Customer): Promise<Cu
 
 export async function listCustomers(
   { practiceId }: Staff,
-  { archived }: InputOf<typeof listCustomersCall> = {},
+  { archived, customer_id: id, company_pk: businessId }: InputOf<typeof listCustomersCall> = {},
 ): Promise<OutputOf<typeof listCustomersCall>> {
   const which: Prisma.CustomerWhereInput = archived
     ? archivedBy(practiceId)
     : { status: { in: ["awaiting", "active"] } };
-  return { customers: await customerViews({ AND: which, practiceId }) };
+  const businesses = businessId === undefined ? undefined : { some: { businessId } };
+  return { customers: await customerViews({ AND: which, practiceId, id, businesses }) };
 }
