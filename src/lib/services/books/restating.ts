@@ -1,4 +1,4 @@
-import { partition, pick } from "es-toolkit";
+import { chunk, partition, pick } from "es-toolkit";
 import type { Restated } from "@/lib/domain/books/matching/adoption";
 import type { Recorded } from "@/lib/domain/books/recorded";
 import { isOnCredit } from "@/lib/domain/books/transaction";
@@ -8,6 +8,8 @@ import { postJournals } from "../ledger/posting";
 import type { Ledger } from "./change";
 import { idsOf } from "./loading";
 import { codeTransactions, journalsFor } from "./posting";
+
+const POSTED_AT_A_TIME = 5000;
 
 /** Gives rows new codings, and leaves each at the status that it carries. */
 export async function recodeTransactions(ledger: Ledger, rows: readonly Restated[]): Promise<void> {
@@ -37,7 +39,7 @@ export async function postTransactions(ledger: Ledger, rows: readonly Recorded[]
   const [wages, others] = partition(rows, (row) =>
     isCodedToPayroll({ transaction: row, splits: row.splits }, ledger.chart),
   );
-  for (const batch of partition(others, isOnCredit).filter(({ length }) => length > 0)) {
+  for (const batch of partition(others, isOnCredit).flatMap((alike) => chunk(alike, POSTED_AT_A_TIME))) {
     const coded = batch.map((transaction) => ({ transaction, splits: transaction.splits }));
     await postJournals(ledger, await journalsFor(ledger, coded));
     await ledger.db.$executeRaw`UPDATE "Transaction" SET status = 'completed', version = version + 1

@@ -16,6 +16,7 @@ import { matching } from "./filter";
 import { orderBy } from "./ordering";
 import { printedList } from "./printed-list";
 import { readerOf } from "./reader";
+import { refuseTooMany } from "./too-many";
 import { categoryName, fromTransactions, PLAIN, type PlainRow } from "./views";
 
 function columnsFor(chart: Chart): OutputColumn<PlainRow>[] {
@@ -54,11 +55,13 @@ export async function exportTransactions(
   if (format === "pdf")
     return pdfDownload(actor.practiceId, await printedList(reader, books.business.name, query));
 
-  const from = fromTransactions(matching(reader, query), orderBy(query));
+  const where = matching(reader, query);
+  const from = fromTransactions(where, orderBy(query));
   const columns = columnsFor(reader.chart);
   const title = `${books.business.name} transactions`;
   if (format === "csv")
     return csvDownload(title, csvOf(columns, await selectBatches<PlainRow>(reader.db, PLAIN, from)));
+  await refuseTooMany(reader.db, where, "Choose a shorter period, or export a CSV.");
   const rows = await selectMany<PlainRow>(reader.db, PLAIN, from);
   return download(title, format, await writeWorkbook("Transactions", columns, rows));
 }

@@ -10,6 +10,7 @@ import { type BooksReader, idsOf, loadTransactions } from "../books/loading";
 import { refuseIfStale } from "./authority";
 import { inBrief } from "./enter";
 import { matching } from "./filter";
+import { refuseTooMany } from "./too-many";
 
 /** One that has just been matched or deleted is passed over, but an id from other books is refused. */
 export async function namedRows(books: BooksReader, ids: readonly string[]): Promise<Recorded[]> {
@@ -25,10 +26,9 @@ async function chosenRows(ledger: Ledger, { ids, filter, count }: Selection): Pr
   if (ids && !filter) return namedRows(ledger, ids);
   if (ids || !filter) throw new Refusal("Give either ids or a filter", "invalid");
 
-  const hits = await select<{ id: string }>(
-    ledger.db,
-    sql`SELECT id FROM "Transaction" item WHERE ${matching(ledger, filter)}`,
-  );
+  const where = matching(ledger, filter);
+  await refuseTooMany(ledger.db, where, "Choose a shorter period.");
+  const hits = await select<{ id: string }>(ledger.db, sql`SELECT id FROM "Transaction" item WHERE ${where}`);
   if (count !== undefined && count !== hits.length) {
     throw new Refusal(
       `The list has changed, and now holds ${counted(hits.length, "transaction")}. Check it and try again.`,
