@@ -17,7 +17,7 @@ export interface BuiltApp {
 }
 
 /** Starts the production build, as `npm start` does, and waits until it serves. */
-export async function startServer(settings: Record<string, string>): Promise<ChildProcess> {
+async function startServer(settings: Record<string, string>): Promise<ChildProcess> {
   const server = spawn(process.execPath, [".next/main.mjs"], {
     env: { ...process.env, ...settings },
     stdio: ["ignore", "pipe", "pipe"],

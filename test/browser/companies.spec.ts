@@ -1,7 +1,7 @@
 import sharp from "sharp";
 import { addMyBusinessCall } from "@/lib/contracts/me";
 import { linkWith, newAppUser } from "../support/app-users";
-import { expect, expectFinishedScreen, test } from "../support/browser";
+import { button, expect, expectFinishedScreen, test } from "../support/browser";
 
 const HARBOUR = {
   company_registration_number: "1234567",
@@ -10,8 +10,6 @@ const HARBOUR = {
   address_line1: "14 Humber Street",
   city: "Hull",
 };
-
-const button = (scope, name: string) => scope.getByRole("button", { name, exact: true });
 
 test("the list loads, fails, retries, refreshes, counts and searches", async ({ page, staff }) => {
   let release;

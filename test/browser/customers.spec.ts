@@ -1,7 +1,7 @@
 import { range } from "es-toolkit";
 import { importClientsCall } from "@/lib/contracts/client-list";
 import { uniqueEmail } from "../../dev/harness/caller";
-import { expect, expectFinishedScreen, test } from "../support/browser";
+import { button, expect, expectFinishedScreen, test } from "../support/browser";
 
 const LIST = `Who,Email,Ring on,Role,Company,Company number,Address,Town,Postcode
 Maya Holt,maya@harbourlane.example,,Director,Harbour Lane Coffee Roasters Ltd,1234567,14 Humber Street,Hull,HU1 1TG
@@ -9,8 +9,6 @@ Joe Holt,,7700900456,Director,Harbour Lane Coffee Roasters Ltd,1234567,,,
 Alexandrina Featherstonehaugh-Cholmondeley,alexandrina.featherstonehaugh@northumberland-restoration.example,,Company secretary,Northumberland Heritage Stonemasonry and Restoration Ltd,SC12345,The Old Coach House,Berwick-upon-Tweed,TD15 1AA
 Łucja Nowak,lucja@post.example,,,,,,,
 Ann Lee,,,,,,,,`;
-
-const button = (scope, name: string) => scope.getByRole("button", { name, exact: true });
 
 test("a client list is matched, previewed, imported, searched and exported", async ({ page, staff }) => {
   await page.goto("/dashboard/users");

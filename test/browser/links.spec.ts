@@ -1,10 +1,8 @@
 import { updateCustomerCall } from "@/lib/contracts/customers";
 import { uniqueEmail } from "../../dev/harness/caller";
 import { askToLink, linkWith, newAppUser, uniquePhone } from "../support/app-users";
-import { browseAs, expect, expectFinishedScreen } from "../support/browser";
+import { browseAs, button, expect, expectFinishedScreen } from "../support/browser";
 import { test } from "../support/phone";
-
-const button = (scope, name: string) => scope.getByRole("button", { name, exact: true });
 
 test("a customer signs up, is linked, shares one business and is unlinked", async ({
   page,

@@ -2,7 +2,7 @@ import { readFile } from "node:fs/promises";
 import type { Page } from "@playwright/test";
 import { links } from "@/lib/contracts/links";
 import { formatMoney, sumPence, toPence } from "@/lib/domain/money";
-import { expect, expectFinishedScreen, test } from "../support/browser";
+import { button, expect, expectFinishedScreen, test } from "../support/browser";
 import { payrollOf } from "../support/payroll";
 import { pdfPages } from "../support/pdf-text";
 
@@ -10,7 +10,6 @@ const STAFF_LIST = `Name,NI number,Date of birth,Gender,Tax code,Salary,Hourly r
 Maya Holt,JK481516A,12/03/1981,F,1257L,12570,,40,Yes,,No
 Thomas Featherstonehaugh-Price,NP234290B,30/07/1999,M,S1257L,,19.50,30,No,Plan 1,Yes`;
 
-const button = (page: Page, name: string) => page.getByRole("button", { name, exact: true });
 const row = (page: Page, name: string) => page.getByRole("row", { name });
 
 async function startRun(page: Page, payDate?: string) {

@@ -1,7 +1,5 @@
 import { showProfileCall } from "@/lib/contracts/profile";
-import { expect, expectFinishedScreen, test } from "../support/browser";
-
-const press = (page, name) => page.getByRole("button", { name, exact: true }).click();
+import { expect, expectFinishedScreen, press, test } from "../support/browser";
 
 test("a profile is edited, cancelled and saved, and its failures are explained", async ({ page, staff }) => {
   await page.route("**/api/profile/user", (route) => route.abort());

@@ -1,10 +1,8 @@
 import sharp from "sharp";
 import { savePracticeCall } from "@/lib/contracts/practice";
 import { inviteMemberCall, removeMemberCall } from "@/lib/contracts/team";
-import { browseAs, expect, expectFinishedScreen, test } from "../support/browser";
+import { browseAs, expect, expectFinishedScreen, press, test } from "../support/browser";
 import { colleagueOf, invitedBy, whoIs } from "../support/team";
-
-const press = (page, name) => page.getByRole("button", { name, exact: true }).click();
 
 test("the first steps tick themselves off", async ({ page, staff }) => {
   const steps = page.getByRole("region", { name: "First steps" });

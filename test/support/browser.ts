@@ -77,3 +77,7 @@ export async function expectFinishedScreen(page: Page, name: string) {
   const { violations } = await new AxeBuilder({ page }).setLegacyMode().analyze();
   expect(violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`))).toEqual([]);
 }
+
+export const button = (scope, name: string) => scope.getByRole("button", { name, exact: true });
+
+export const press = (scope, name: string) => button(scope, name).click();

@@ -7,6 +7,7 @@ export const NAME_NEEDED = "Please provide at least a first name or last name";
 
 const maybe = z.string().nullable();
 const oneCustomer = z.object({ customer_id: id });
+export type CustomerRef = z.output<typeof oneCustomer>;
 
 export const company = z.object({
   pk: z.int(),

@@ -7,7 +7,7 @@ const columns = z.partialRecord(keyOf(SYNONYMS), z.int().min(0).max(999).nullabl
 const accountChoice = z.union([z.literal("new"), integerId]);
 
 /** How to read a file, where it can't say for itself. */
-export const importChoices = z.object({
+const importChoices = z.object({
   sheet: z.string().max(200).optional(),
   columns: jsonField(columns).optional(),
   date_order: z.enum(["day-first", "month-first"]).optional(),

@@ -5,7 +5,7 @@ import { priority } from "./tasks";
 
 export const MOST_ATTACHMENTS = 5;
 export const MESSAGE_MEGABYTES = 10;
-export const LONGEST_MESSAGE = 10_000;
+const LONGEST_MESSAGE = 10_000;
 
 const status = z.enum(["unread", "read"]);
 

@@ -1,6 +1,6 @@
 import type { Db } from "@/lib/platform/database/client";
 
-export interface Notice {
+interface Notice {
   title: string;
   message: string;
   /** The dashboard page that it opens. */

@@ -25,7 +25,7 @@ export interface DayTotal {
   amountPence: Pence;
 }
 
-export interface Takings {
+interface Takings {
   inPence: Pence;
   outPence: Pence;
   profitPence: Pence;

@@ -3,7 +3,7 @@ import type { Day } from "../day";
 import { controlCautions, naturesOfControl } from "./control";
 import { type CompanyRegister, directorsOn, type Person, servingOn } from "./register";
 
-export interface ConfirmationReadiness {
+interface ConfirmationReadiness {
   /** Each of these must be put right before the statement can be filed. */
   missing: string[];
   cautions: string[];

@@ -3,7 +3,7 @@ import { formatMoney, negate, type Pence } from "../money";
 import { Refusal } from "../refusal";
 import { hmrcLiability, netWages, pensionsOwed, type RunTotals } from "./run-totals";
 
-export interface PayrollJournalLine {
+interface PayrollJournalLine {
   account: ControlAccount;
   /** A debit is positive and a credit negative. */
   amountPence: Pence;

@@ -10,7 +10,7 @@ export interface PaidRun {
   totals: RunTotals;
 }
 
-export interface HmrcDates {
+interface HmrcDates {
   /** For the Employer Payment Summary, which claims the allowance and statutory pay. */
   summaryDue: Day;
   postalPaymentDue: Day;

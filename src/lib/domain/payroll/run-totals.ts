@@ -18,7 +18,7 @@ export const NO_RUN_TOTALS = {
   familyPayRecoveredPence: 0,
 };
 
-export type Reliefs = Pick<RunTotals, "employmentAllowancePence" | "familyPayRecoveredPence">;
+type Reliefs = Pick<RunTotals, "employmentAllowancePence" | "familyPayRecoveredPence">;
 
 export function runTotals(payslips: Payslip[], reliefs: Reliefs): RunTotals {
   const [directors, staff] = partition(payslips, (payslip) => payslip.ni.asDirector);

@@ -35,7 +35,7 @@ interface VatHistory {
  * A payment beyond what the books show as owed is of tax from before them, not money in hand. For
  * the same reason a refund doesn't become a debt.
  */
-export function leftToPay(owedPence: Pence, paidPence: Pence): Pence {
+function leftToPay(owedPence: Pence, paidPence: Pence): Pence {
   return Math.max(owedPence - Math.max(paidPence, 0), 0);
 }
 

@@ -7,7 +7,7 @@ export const VAT_NUMBER_MESSAGES = {
   caution: "The check digits don't match. Compare this number with the VAT certificate.",
 } as const;
 
-export interface VatNumberCheck {
+interface VatNumberCheck {
   valid: boolean;
   message: string;
   /** Set when the format is right but the check digits fail. It never blocks. */

@@ -5,7 +5,7 @@ import { vatDueDay } from "./periods";
 export type VatPaymentMethod =
   "online_banking" | "chaps" | "direct_debit" | "card" | "bacs" | "bank_giro" | "cheque";
 
-export interface VatPaymentDays {
+interface VatPaymentDays {
   /** For Direct Debit, the last day to set one up. */
   lastDayToPay: Day;
   reachesHmrcDay: Day;

@@ -38,7 +38,7 @@ export const ADJUSTMENT_KINDS = {
 
 export type AdjustmentKind = keyof typeof ADJUSTMENT_KINDS;
 
-export interface Adjustment {
+interface Adjustment {
   kind: AdjustmentKind;
   description: string;
   /** The income or expense account. */

@@ -1,7 +1,8 @@
-import { createHash, randomBytes } from "node:crypto";
+import { createHash } from "node:crypto";
 import axios from "axios";
 import { z } from "zod";
 import { Refusal } from "@/lib/domain/refusal";
+import { newToken } from "../auth/tokens";
 import { bodyOf, connectionEnded } from "./refusals";
 import { type HmrcConfiguration, send } from "./transport";
 
@@ -25,7 +26,7 @@ export function beginGrant(
   hmrc: HmrcConfiguration,
   redirectUri: string,
 ): { url: string; pending: PendingGrant } {
-  const pending = { state: secret(), codeVerifier: secret(), redirectUri };
+  const pending = { state: newToken(), codeVerifier: newToken(), redirectUri };
   const params = new URLSearchParams({
     response_type: "code",
     client_id: hmrc.clientId,
@@ -68,8 +69,4 @@ async function requestTokens(hmrc: HmrcConfiguration, grant: Record<string, stri
     throw new Refusal("HMRC does not accept this installation's client ID and secret.", "unavailable");
   }
   return bodyOf(answer, tokensAnswer);
-}
-
-function secret(): string {
-  return randomBytes(32).toString("base64url");
 }

@@ -13,7 +13,7 @@ export interface Obligation {
   receivedDay: Day | null;
 }
 
-export interface Liability {
+interface Liability {
   description: string;
   period: Period | null;
   originalPence: Pence;
@@ -21,7 +21,7 @@ export interface Liability {
   dueDay: Day | null;
 }
 
-export interface Payment {
+interface Payment {
   amountPence: Pence;
   receivedDay: Day | null;
 }

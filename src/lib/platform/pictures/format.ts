@@ -12,7 +12,7 @@ const FORMATS = {
   "application/pdf": "pdf",
 } as const;
 
-export type FileFormat = (typeof FORMATS)[keyof typeof FORMATS];
+type FileFormat = (typeof FORMATS)[keyof typeof FORMATS];
 
 export function refuseTooManyBytes(size: number): void {
   if (size > MAX_FILE_BYTES) throw new Refusal("This file is larger than 25 MB.", "too-large");

@@ -1,3 +1,4 @@
+import type { CustomerBusiness } from "@/generated/prisma/client";
 import type { InputOf } from "@/lib/contracts/call";
 import type { attachCustomerCall } from "@/lib/contracts/companies";
 import type { Acknowledgement } from "@/lib/contracts/fields";
@@ -25,45 +26,44 @@ export async function leaveNobodyWithoutBooks(
   for (const customer of left) await startClientBooks(db, staff, customer);
 }
 
-export async function attachCustomer(
+/** `change` says what it did, for both the audit trail and the answer. */
+async function changeAttachment(
   staff: Staff,
   { pk, customer_id }: Attachment,
+  action: "company.customer_added" | "company.customer_removed",
+  change: (db: Db, link: CustomerBusiness, names: { person: string; company: string }) => Promise<string>,
 ): Promise<Acknowledgement> {
   const business = await businessKeptBy(staff, pk);
   return write(async (db) => {
     const customer = await activeCustomer(db, staff, customer_id);
     const link = { customerId: customer.id, businessId: pk };
-    if (await db.customerBusiness.count({ where: link })) {
-      throw new Refusal(`${customerName(customer)} is already part of ${business.name}`, "conflict");
-    }
-    await db.customerBusiness.create({ data: link });
-    const summary = `Added ${customerName(customer)} to ${business.name}`;
-    await audit(db, staff, { action: "company.customer_added", summary, ...link });
+    const summary = await change(db, link, { person: customerName(customer), company: business.name });
+    await audit(db, staff, { action, summary, ...link });
     return { message: summary };
   });
 }
 
-export async function detachCustomer(
-  staff: Staff,
-  { pk, customer_id }: Attachment,
-): Promise<Acknowledgement> {
-  const business = await businessKeptBy(staff, pk);
-  return write(async (db) => {
-    const customer = await activeCustomer(db, staff, customer_id);
-    const attached = await db.customerBusiness.findMany({
-      where: { businessId: pk, customer: { status: "active" } },
-    });
-    const link = found(
-      attached.find(({ customerId }) => customerId === customer.id),
+export function attachCustomer(staff: Staff, input: Attachment): Promise<Acknowledgement> {
+  return changeAttachment(staff, input, "company.customer_added", async (db, link, { person, company }) => {
+    if (await db.customerBusiness.count({ where: link })) {
+      throw new Refusal(`${person} is already part of ${company}`, "conflict");
+    }
+    await db.customerBusiness.create({ data: link });
+    return `Added ${person} to ${company}`;
+  });
+}
+
+export function detachCustomer(staff: Staff, input: Attachment): Promise<Acknowledgement> {
+  return changeAttachment(staff, input, "company.customer_removed", async (db, link, { person, company }) => {
+    const { businessId, customerId } = found(
+      await db.customerBusiness.findFirst({ where: link }),
       "Customer",
     );
-    if (attached.length === 1) {
-      throw new Refusal(`${business.name} needs at least one customer. Add another first, or delete it.`);
+    if ((await db.customerBusiness.count({ where: { businessId, customer: { status: "active" } } })) === 1) {
+      throw new Refusal(`${company} needs at least one customer. Add another first, or delete it.`);
     }
-    await leaveNobodyWithoutBooks(db, staff, pk, customer.id);
+    await leaveNobodyWithoutBooks(db, staff, businessId, customerId);
     await db.customerBusiness.deleteMany({ where: link });
-    const summary = `Removed ${customerName(customer)} from ${business.name}`;
-    await audit(db, staff, { action: "company.customer_removed", summary, ...link });
-    return { message: summary };
+    return `Removed ${person} from ${company}`;
   });
 }

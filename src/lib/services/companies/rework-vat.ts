@@ -9,7 +9,7 @@ import type { Ledger } from "../books/change";
 import { type Coded, codeTransactions, withdrawTransactions } from "../books/posting";
 import { withReceiptsVat } from "../books/printed-vat";
 
-export type Recoding = Coded & { transaction: Transaction };
+type Recoding = Coded & { transaction: Transaction };
 
 async function codedWhere({ db, businessId }: Ledger, condition: Sql): Promise<Recoding[]> {
   const transactions = await select<Transaction>(

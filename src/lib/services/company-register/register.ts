@@ -10,7 +10,8 @@ import type { Acknowledgement, BooksRef } from "@/lib/contracts/fields";
 import type { CompanyRegister } from "@/lib/domain/company-register/register";
 import { Refusal } from "@/lib/domain/refusal";
 import type { Staff } from "@/lib/platform/auth/actor";
-import { type BooksInHand, readClientBooks } from "../year-end/reading";
+import { readClientBooks } from "../books/reading";
+import type { BooksInHand } from "../year-end/reading";
 import { acknowledge, changeYearEnd } from "../year-end/writing";
 
 function blankRegister({ addressLine1, addressLine2, city, postcode }: Business): RegisterEntries {

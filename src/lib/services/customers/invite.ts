@@ -1,3 +1,4 @@
+import type { CustomerRef } from "@/lib/contracts/customers";
 import type { Acknowledgement } from "@/lib/contracts/fields";
 import { customerName } from "@/lib/domain/clients/names";
 import { formatIdentifier } from "@/lib/domain/identifier";
@@ -14,7 +15,7 @@ const INVITATION_DAYS = 14;
 
 export async function inviteCustomer(
   staff: Staff,
-  { customer_id: customerId }: { customer_id: string },
+  { customer_id: customerId }: CustomerRef,
 ): Promise<Acknowledgement> {
   const customer = await write(async (db) => {
     const held = await activeCustomer(db, staff, customerId);
@@ -48,7 +49,7 @@ export async function inviteCustomer(
 
 export function uninviteCustomer(
   staff: Staff,
-  { customer_id: customerId }: { customer_id: string },
+  { customer_id: customerId }: CustomerRef,
 ): Promise<Acknowledgement> {
   return write(async (db) => {
     await activeCustomer(db, staff, customerId);

@@ -6,7 +6,7 @@ import { sendPracticeMail } from "../practice/mail";
 import { practiceName } from "../practice/name";
 import { contactOf } from "./contacts";
 
-export interface CustomerNotice {
+interface CustomerNotice {
   /** Follows the practice's name: `has invited you to Pencewick`. */
   event: string;
   advice: string;

@@ -1,3 +1,4 @@
+import type { CustomerRef } from "@/lib/contracts/customers";
 import type { Acknowledgement } from "@/lib/contracts/fields";
 import { customerName } from "@/lib/domain/clients/names";
 import { found } from "@/lib/domain/refusal";
@@ -10,15 +11,12 @@ import { hasPracticeBooks, severLink } from "./sharing";
 
 export function unlinkCustomer(
   staff: Staff,
-  { customer_id: customerId }: { customer_id: string },
+  { customer_id: customerId }: CustomerRef,
 ): Promise<Acknowledgement> {
   const { practiceId } = staff;
   return write(async (db) => {
-    const where = { id: customerId, practiceId };
-    const customer = found(
-      await db.customer.findUnique({ where: { ...where, status: { not: "ended" } } }),
-      "Customer",
-    );
+    const where = { id: customerId, practiceId, status: { not: "ended" } } as const;
+    const customer = found(await db.customer.findUnique({ where }), "Customer");
     if (customer.userId) await severLink(db, { ...customer, userId: customer.userId });
 
     const now = new Date();
@@ -44,14 +42,13 @@ export function unlinkCustomer(
 /** Companies that were archived with the client come back too; any archived before then stay so. */
 export function restoreCustomer(
   staff: Staff,
-  { customer_id: customerId }: { customer_id: string },
+  { customer_id: customerId }: CustomerRef,
 ): Promise<Acknowledgement> {
   const { practiceId } = staff;
   return write(async (db) => {
-    const where = { id: customerId, practiceId };
     // An ended link still points to its user, and only they can renew it.
-    const archived = await db.customer.findUnique({ where: { ...where, status: "ended", userId: null } });
-    const customer = found(archived, "Customer");
+    const where = { id: customerId, practiceId, status: "ended", userId: null } as const;
+    const customer = found(await db.customer.findUnique({ where }), "Customer");
     await refuseTakenIdentifier(db, practiceId, customer.identifier);
 
     await db.customer.update({ where, data: { status: "active", endedAt: null } });

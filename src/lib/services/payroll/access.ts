@@ -1,6 +1,6 @@
 import type { BooksRef } from "@/lib/contracts/fields";
 import type { Staff } from "@/lib/platform/auth/actor";
-import { type Db, read } from "@/lib/platform/database/client";
+import type { Db } from "@/lib/platform/database/client";
 import { openClientBooks } from "../books/access";
 import { changeBooks, type Ledger } from "../books/change";
 import type { Client } from "../filings/preparer";
@@ -8,10 +8,6 @@ import type { Client } from "../filings/preparer";
 /** One practice's payroll for one client. Read through `db`, which may be an open write. */
 export interface Payroll extends Client {
   db: Db;
-}
-
-export async function openPayroll(staff: Staff, ref: BooksRef): Promise<Payroll> {
-  return { ...(await openClientBooks(staff, ref)), db: read() };
 }
 
 export async function changePayroll<Result>(

@@ -12,7 +12,7 @@ import { found, Refusal } from "@/lib/domain/refusal";
 import { formatTaxYear, taxYearPeriod } from "@/lib/domain/tax/tax-year";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { download, pdfDownload, reportDownload } from "../downloads";
-import { openPayroll } from "./access";
+import { readClientBooks } from "../books/reading";
 import { lastPayslips, loadRun, payslipsOfRun } from "./records";
 
 interface Chosen {
@@ -28,7 +28,7 @@ function choose(all: IssuedPayslip[], when: string, employeeId?: string): Chosen
 }
 
 export async function payRunDocument(staff: Staff, input: InputOf<typeof payRunDocumentCall>): Promise<File> {
-  const payroll = await openPayroll(staff, input);
+  const payroll = await readClientBooks(staff, input);
   const run = await loadRun(payroll, input.id);
   if (run.status !== "finalised") throw new Refusal("Only a finalised run has payslips", "conflict");
   const { payslips, subtitle } = choose(
@@ -50,7 +50,7 @@ export async function yearEndSummaries(
   staff: Staff,
   input: InputOf<typeof yearEndSummariesCall>,
 ): Promise<File> {
-  const payroll = await openPayroll(staff, input);
+  const payroll = await readClientBooks(staff, input);
   const all = await lastPayslips(payroll, taxYearPeriod(input.tax_year));
   const { payslips, subtitle } = choose(all, formatTaxYear(input.tax_year), input.employee_id);
   return pdfDownload(staff.practiceId, yearEndReport(payroll.business, payslips, subtitle));

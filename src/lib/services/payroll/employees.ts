@@ -9,7 +9,8 @@ import type {
 import type { Acknowledgement, BooksRef } from "@/lib/contracts/fields";
 import { found, Refusal } from "@/lib/domain/refusal";
 import type { Staff } from "@/lib/platform/auth/actor";
-import { changePayroll, openPayroll } from "./access";
+import { readClientBooks } from "../books/reading";
+import { changePayroll } from "./access";
 import { checkEmployee, loadWorkforce } from "./employee-rules";
 import { loadEmployees } from "./records";
 
@@ -26,7 +27,7 @@ export async function listEmployees(
   staff: Staff,
   ref: BooksRef,
 ): Promise<OutputOf<typeof listEmployeesCall>> {
-  return { employees: await loadEmployees(await openPayroll(staff, ref)) };
+  return { employees: await loadEmployees(await readClientBooks(staff, ref)) };
 }
 
 export function addEmployee(

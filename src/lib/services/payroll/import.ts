@@ -9,7 +9,8 @@ import { counted, fullName } from "@/lib/domain/wording";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { insertRows, updateRows } from "@/lib/platform/database/sql";
 import { importList } from "../lists";
-import { changePayroll, openPayroll } from "./access";
+import { readClientBooks } from "../books/reading";
+import { changePayroll } from "./access";
 import { loadWorkforce } from "./employee-rules";
 import { EmployeeImport } from "./import-plan";
 
@@ -28,7 +29,7 @@ export async function importEmployees(
   staff: Staff,
   upload: InputOf<typeof importEmployeesCall>,
 ): Promise<OutputOf<typeof importEmployeesCall>> {
-  const opened = await openPayroll(staff, upload);
+  const opened = await readClientBooks(staff, upload);
   return importList(EMPLOYEE_LIST, upload, async (list) => {
     if (upload.dry_run) return placeAll(list, new EmployeeImport(await loadWorkforce(opened)));
 

@@ -10,7 +10,7 @@ import { nextPayDay, payPeriodOf } from "@/lib/domain/payroll/periods";
 import { grossWages, hmrcLiability, netWages, pensionsOwed } from "@/lib/domain/payroll/run-totals";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
-import { openPayroll } from "./access";
+import { readClientBooks } from "../books/reading";
 import { type ListedRun, loadEmployees, loadRuns } from "./records";
 
 export function summaryOf({ id, status, payDay, frequency, elsewhere, totals }: ListedRun): RunSummary {
@@ -44,7 +44,7 @@ function nextPeriods(employees: EmployeeView[], runs: ListedRun[]): PeriodFields
 }
 
 export async function listPayRuns(staff: Staff, ref: BooksRef): Promise<OutputOf<typeof listPayRunsCall>> {
-  const payroll = await openPayroll(staff, ref);
+  const payroll = await readClientBooks(staff, ref);
   const runs = await loadRuns(payroll);
   return {
     runs: runs.map(summaryOf).reverse(),

@@ -14,7 +14,7 @@ import type { ReportTable } from "@/lib/domain/report";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { digestOf } from "../filings/figures";
 import { loadChart } from "../ledger/chart";
-import { openPayroll } from "./access";
+import { readClientBooks } from "../books/reading";
 import { draftChecks, isReversible } from "./checks";
 import { loadRun } from "./records";
 import { summaryOf } from "./run-list";
@@ -67,7 +67,7 @@ function journalTable({ totals }: WorkedRun, chart: Chart): ReportTable {
 }
 
 export async function viewPayRun(staff: Staff, ref: RunRef): Promise<RunView> {
-  const payroll = await openPayroll(staff, ref);
+  const payroll = await readClientBooks(staff, ref);
   const run = await loadRun(payroll, ref.id);
   const worked = await workedRun(payroll, run);
   return {

@@ -5,7 +5,8 @@ import { NO_RUN_TOTALS, type RunTotals } from "@/lib/domain/payroll/run-totals";
 import { type TaxYear, taxYearOf } from "@/lib/domain/tax/tax-year";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
-import { changePayroll, openPayroll, type Payroll } from "./access";
+import { readClientBooks } from "../books/reading";
+import { changePayroll, type Payroll } from "./access";
 
 /** Until told otherwise, no relief is claimed and the pension is the legal minimum. */
 export async function loadScheme({ db, engagement }: Payroll): Promise<SchemeSettings> {
@@ -24,7 +25,7 @@ export async function loadScheme({ db, engagement }: Payroll): Promise<SchemeSet
 }
 
 export async function viewScheme(staff: Staff, ref: BooksRef): Promise<SchemeSettings> {
-  return loadScheme(await openPayroll(staff, ref));
+  return loadScheme(await readClientBooks(staff, ref));
 }
 
 export function saveScheme(

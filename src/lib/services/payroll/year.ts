@@ -10,7 +10,8 @@ import { totalNi } from "@/lib/domain/payroll/year-to-date";
 import { type TaxYear, taxYearOf, taxYearPeriod } from "@/lib/domain/tax/tax-year";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
-import { openPayroll, type Payroll } from "./access";
+import { readClientBooks } from "../books/reading";
+import type { Payroll } from "./access";
 import { lastPayslips, paidRuns } from "./records";
 
 function employeeYear({ employee, yearToDate: { totals, ni } }: IssuedPayslip): EmployeeYear {
@@ -56,7 +57,7 @@ export async function payrollYear(
   staff: Staff,
   input: InputOf<typeof payrollYearCall>,
 ): Promise<OutputOf<typeof payrollYearCall>> {
-  const payroll = await openPayroll(staff, input);
+  const payroll = await readClientBooks(staff, input);
   const runs = await paidRuns(payroll, ALL_TIME);
   const yearsPaid = runs.map(({ payDay }) => taxYearOf(payDay)).reverse();
   const taxYear = input.tax_year ?? yearsPaid[0] ?? taxYearOf(today());

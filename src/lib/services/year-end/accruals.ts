@@ -13,7 +13,8 @@ import {
 } from "@/lib/domain/year-end/accruals";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { reverseJournals } from "../ledger/posting";
-import { inYearHolding, readClientBooks } from "./reading";
+import { readClientBooks } from "../books/reading";
+import { inYearHolding } from "./reading";
 import { acknowledge, changeYearEnd, postYearEndJournals, refuseIfLockedOn } from "./writing";
 
 const MOST_A_YEAR = 500;

@@ -24,7 +24,8 @@ import { today } from "@/lib/platform/clock";
 import { loadCompanyRegister } from "../company-register/register";
 import { pdfDownload } from "../downloads";
 import { reverseJournals } from "../ledger/posting";
-import { type BooksInHand, inYearHolding, readClientBooks } from "./reading";
+import { readClientBooks } from "../books/reading";
+import { type BooksInHand, inYearHolding } from "./reading";
 import { reservesOn, undeclaredPayments } from "./reserves";
 import { acknowledge, changeYearEnd, postYearEndJournals, refuseIfLockedOn } from "./writing";
 

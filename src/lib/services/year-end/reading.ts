@@ -1,4 +1,3 @@
-import type { BooksRef } from "@/lib/contracts/fields";
 import { accountingYearHolding } from "@/lib/domain/accounting-years";
 import { isProfitAndLoss, type PeriodTotals, upTo } from "@/lib/domain/accounts/totals";
 import { type Day, earlierOf, type Period } from "@/lib/domain/day";
@@ -6,10 +5,9 @@ import { CONTROL_CODES, type ControlAccount } from "@/lib/domain/ledger/chart";
 import type { Heading } from "@/lib/domain/ledger/headings";
 import type { JournalSource } from "@/lib/domain/ledger/journal";
 import type { Pence } from "@/lib/domain/money";
-import type { Staff } from "@/lib/platform/auth/actor";
-import { type Db, read } from "@/lib/platform/database/client";
+import type { Db } from "@/lib/platform/database/client";
 import { select, sql, type Sql } from "@/lib/platform/database/sql";
-import { type Books, openClientBooks } from "../books/access";
+import type { Books } from "../books/access";
 import { accountTotals } from "../ledger/totals";
 
 /** Opened books, read through `db`, which may be an open write. A filing's `Work` is one. */
@@ -22,10 +20,6 @@ export interface DayPosting {
   accountCode: string;
   source: JournalSource;
   amountPence: Pence;
-}
-
-export async function readClientBooks(staff: Staff, ref: BooksRef): Promise<BooksInHand> {
-  return { ...(await openClientBooks(staff, ref)), db: read() };
 }
 
 /** Without opening balances, books start with the year of their first posting. Null while they are empty. */

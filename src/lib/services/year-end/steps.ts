@@ -13,7 +13,8 @@ import { today } from "@/lib/platform/clock";
 import { taxJournalOf } from "../tax/tax-journal";
 import { assetChecks } from "./checks";
 import { savedFiling } from "./other-filings";
-import { type BooksInHand, firstDayOfBooks, inYearHolding, readClientBooks } from "./reading";
+import { readClientBooks } from "../books/reading";
+import { type BooksInHand, firstDayOfBooks, inYearHolding } from "./reading";
 import { undeclaredPayments } from "./reserves";
 
 const MOST_YEARS_LISTED = 20;

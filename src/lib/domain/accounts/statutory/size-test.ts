@@ -18,7 +18,7 @@ interface SizeCondition {
   met: boolean;
 }
 
-export interface SizeTest {
+interface SizeTest {
   qualifies: boolean;
   explanation: string;
   conditions: SizeCondition[];

@@ -8,7 +8,7 @@ import { ACCOUNT_HEADINGS } from "./read-chart";
 import { reportAmounts } from "./report-amounts";
 import { isTotal, type SourceAccount, sourceAccount } from "./source-account";
 
-export interface TrialBalance {
+interface TrialBalance {
   asAt: Day | null;
   /** Debits are positive. */
   balances: { account: SourceAccount; amountPence: Pence }[];

@@ -2,7 +2,7 @@ import { dropPence, negate, type Pence } from "../../money";
 import { line, section, total, type WorkingSection } from "../working";
 
 /** Whole pounds, as the CT600 takes them. */
-export interface ProfitSources {
+interface ProfitSources {
   /** Negative for a loss. */
   tradingResultPence: Pence;
   interestPence: Pence;

@@ -20,7 +20,7 @@ import {
   tradingAdjustments,
 } from "./company-year";
 import { directorsLoanTax, type DirectorsLoanTax } from "./directors-loan";
-import { corporationTaxPaymentDay, corporationTaxReturnDay, taxPeriodsOf } from "./periods";
+import { corporationTaxPaymentDay, taxPeriodsOf } from "./periods";
 import { decline, lossesAreRestricted, paysByInstalments } from "./scope";
 
 /** The figures of one CT600. */
@@ -47,7 +47,6 @@ export interface CorporationTaxComputation {
   taxPeriods: TaxPeriodComputation[];
   /** The charge for the accounts. */
   taxPence: Pence;
-  returnDueDay: Day;
   carriedForward: TaxBalances;
 }
 
@@ -73,7 +72,6 @@ export function computeCorporationTax(year: CompanyYear): CorporationTaxComputat
     ]),
     taxPeriods,
     taxPence: sumPence(taxPeriods, ({ charge }) => charge.taxPence),
-    returnDueDay: corporationTaxReturnDay(year.period.end),
     carriedForward: balances,
   };
 }

@@ -12,7 +12,7 @@ export interface SmallProfitsRules {
   reliefFraction: { numerator: number; denominator: number };
 }
 
-export interface CorporationTaxRates {
+interface CorporationTaxRates {
   mainPercent: number;
   smallProfits: SmallProfitsRules | null;
 }

@@ -16,7 +16,7 @@ export interface Box {
 }
 
 /** A box with no value is left blank, which to HMRC is not the same as nil. */
-export type BoxRow = [number: string, label: string, path: string, value: BoxValue | null];
+type BoxRow = [number: string, label: string, path: string, value: BoxValue | null];
 
 export const pounds = (amountPence: Pence): BoxValue => ({ kind: "pounds", amountPence });
 export const pence = (amountPence: Pence): BoxValue => ({ kind: "pence", amountPence });

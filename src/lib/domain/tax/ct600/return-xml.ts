@@ -10,7 +10,7 @@ import { computationIxbrl } from "./computation-ixbrl";
 import type { Ct600 } from "./returns";
 
 /** Who declares the return correct and complete. */
-export interface Declarant {
+interface Declarant {
   name: string;
   /** Such as `Director`. */
   status: string;

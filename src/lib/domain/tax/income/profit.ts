@@ -8,7 +8,7 @@ import { formatTaxYear, type TaxYear, taxYearPeriod } from "../tax-year";
 import { bookedLine, section, total, type WorkingSection } from "../working";
 import type { IncomeSource } from "./categories";
 
-export interface ProprietorProfit {
+interface ProprietorProfit {
   /** Negative for a loss. */
   profitPence: Pence;
   residentialFinanceCostsPence: Pence;
