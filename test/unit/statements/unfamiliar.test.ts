@@ -1,7 +1,7 @@
 import AdmZip from "adm-zip";
 import { expect, test } from "vitest";
 import writeExcelFile from "write-excel-file/node";
-import { amountsOf, plain, read, statementOf } from "./support";
+import { amountsOf, camt, plain, read, statementOf, withBalance } from "./support";
 
 /** Each file holds £1,250.00 in on 1 September, then £3.20 and £40.00 out on the 14th. */
 const sheet = (headings, first, second, third) =>
@@ -26,7 +26,7 @@ test.each([
   ["flags beside a card's signs", sheet("Amount,Dr/Cr", "-1250,CR", "3.20,DR", "40,DR")],
   ["a flag that belongs to the balance", sheet("Amount,Balance,", "1250,50.00,DR", "-3.20,,", "-40,,")],
   ["two columns headed Amount", sheet("Amount (Debit),Amount (Credit)", ",1250", "3.20,", "40,")],
-  ["an amount in £", signed.replace("Amount", "Amount in £")],
+  ["an amount in £", sheet("Amount in £,Expense", "1250,", "-3.20,", "-40,")],
   ["a balance headed Total", sheet("Out,In,Total", ",1250,1350", "3.20,,1346.80", "40,,1306.80")],
   ["an unsigned amount beside its sides", sheet("Amount,Debit,Credit", "1250,,1250", "3.20,3.20,", "40,40,")],
   ["a header of two rows", sheet("Amount,\n,,Debit,Credit", ",1250", "3.20,", "40,")],
@@ -58,6 +58,16 @@ test.each([
   ["a card's repayment with no thanks", plain("01/09/2026,PAYMENT RECEIVED,-50", "02/09/2026,A,3", "03/09/2026,B,4"), [5000, -300, -400]],
 ])("takes %s as money in", async (_, file, amounts) => {
   expect(await amountsOf(file)).toEqual(amounts);
+});
+
+test("a missing date is not filled in where other rows repeat theirs", async () => {
+  const file = withBalance("01/09/2026,A,-1,9", "01/09/2026,B,-1,8", ",C,-1,7", "05/09/2026,D,-1,6");
+  expect((await read(file)).skipped).toEqual([{ line: 4, reason: "It has no date" }]);
+});
+
+test("a CAMT entry that is neither a debit nor a credit is not taken as money in", async () => {
+  const { skipped } = await read(camt("96.80").replace("DBIT", "OTHR"));
+  expect(skipped[0].reason).toBe(`The amount "OTHR3.20" can't be read`);
 });
 
 test("joins numbered narratives", async () => {

@@ -12,7 +12,7 @@ const IN =
   /^(\+|income|(bank )?credit|cr|c|crdt|((money|paid|cash|transfer|(faster )?payments?) )?in|incoming|deposit|receipt|received?|fpi|bgc)$/i;
 /** A landlord's rents are standing orders, and a card's repayment is a payment. */
 const EITHER_WAY = /^(payment|standing order)$/i;
-const RECEIVED = /^(direct debit )?payment\b( received|.{0,20}thank ?you)/i;
+const RECEIVED = /^(direct debit |faster )?payment\b( received$|.{0,20}thank ?you)/i;
 
 export function directionOf(type: string): Direction | null {
   if (OUT.test(type)) return "out";

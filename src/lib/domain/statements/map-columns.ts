@@ -17,6 +17,8 @@ const FLAG = /^([-+]|c|cr|crdt|credit|d|dr|db|dbit|debit|in|out)?$/i;
 /** The user's choices come first, then the headings, then what the remaining columns hold. */
 export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping {
   const contents = contentsOf(table);
+  const sample = sampleOf(table);
+  const differentCells = (at: number) => uniq(columnOf(sample, at));
   const isMisnamed = (at = -1) => MISNAMED.test(`${table.headings[at]} holding ${contents[at]}`);
   const headed = omitBy(withSides(table, contents), isMisnamed);
   const columns = withOneSourceOfMoney(table, withChoices(headed, chosen));
@@ -38,11 +40,11 @@ export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping 
     Object.assign(columns, onlyOne(table, chosen, "amount", amounts));
   }
   if (columns.amount !== undefined && !("direction" in { ...columns, ...chosen })) {
-    const direction = spare("text", "empty").find((at) => holdsFlags(table, at));
+    const direction = spare("text", "empty").find((at) => holdsFlags(table, at, differentCells(at)));
     if (direction !== undefined) columns.direction = direction;
   }
   if ((columns.description ?? columns.payee ?? columns.merchant) === undefined) {
-    const wordiest = maxBy(spare("text"), (at) => sumBy(differentCells(table, at), (cell) => cell.length));
+    const wordiest = maxBy(spare("text"), (at) => sumBy(differentCells(at), (cell) => cell.length));
     if (wordiest !== undefined && !("description" in chosen)) columns.description = wordiest;
   }
   // Beside an amount in sterling, a currency is that of the purchase abroad.
@@ -59,16 +61,11 @@ function withRivals({ headings }: Table<Meaning>, amount: number, spare: number[
 }
 
 /** "Debit" on every row may be the kind of card, and a flag after the balance says if that is overdrawn. */
-function holdsFlags(table: Table<Meaning>, column: number): boolean {
+function holdsFlags(table: Table<Meaning>, column: number, cells: string[]): boolean {
   if (/bal/i.test(`${table.headings[column - 1]} ${table.headings[column]}`)) return false;
-  const cells = differentCells(table, column);
   const isTelling =
     cells.some((cell) => /^[cd]r$/i.test(cell)) || uniq(compact(cells.map(directionOf))).length === 2;
   return isTelling && cells.every((cell) => FLAG.test(cell));
-}
-
-function differentCells(table: Table<Meaning>, column: number): string[] {
-  return uniq(columnOf(sampleOf(table), column));
 }
 
 function withChoices(matched: Mapping, chosen: Chosen): Mapping {

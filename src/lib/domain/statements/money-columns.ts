@@ -10,7 +10,7 @@ import { agreementOf } from "./running-balance";
 
 export type Mapping = Columns<Meaning>;
 
-const SAYS_NOTHING = /\b(amount|amt|value|gbp)\b|[^a-z ]/gi;
+const SAYS_NOTHING = /\bin (gbp|Â?£)|\b(amount|amt|value|gbp)\b|[^a-z ]/gi;
 
 /**
  * Finds money in and out under headings such as "Amount (Debit)". Beside those, a column headed

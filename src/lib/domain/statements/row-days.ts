@@ -27,13 +27,17 @@ export function withDatesCarriedDown({
 }: Table<Meaning>): Row[] {
   if (date === undefined || balance === undefined) return rows;
   const lastChecked = rows.findLastIndex((row) => cellOf(row, balance) !== "");
+  const isUndated = (row: Row, index: number) =>
+    row.cells[date] === "" && index <= lastChecked && !/^$|total|balance/i.test(cellOf(row, description));
+  const repeatsDate = ({ cells }: Row, index: number) =>
+    cells[date] && cells[date] === rows[index - 1]?.cells[date];
+  const undated = rows.filter(isUndated).length;
+  if (undated === 0 || undated <= rows.filter(repeatsDate).length) return rows;
+
   let above = "";
   return rows.map((row, index) => {
-    const written = row.cells[date];
-    if (written) above = written;
-    if (written !== "" || index > lastChecked || /^$|total|balance/i.test(cellOf(row, description)))
-      return row;
-    return { ...row, cells: row.cells.with(date, above) };
+    above = row.cells[date] || above;
+    return isUndated(row, index) ? { ...row, cells: row.cells.with(date, above) } : row;
   });
 }
 

@@ -4,6 +4,7 @@ import { type Day, endOfMonth, MONTH_NAMES } from "../../day";
 import { normalisePhone } from "../../identifier";
 import { readDay } from "../../tables/days";
 import { headingKey } from "../../tables/header";
+import { plainly } from "../../tables/rows";
 import type { VatScheme, VatStagger } from "../../vat/registration";
 
 // Each reader gives null for a cell that it can't make out.
@@ -48,7 +49,7 @@ export function readStagger(cell: string): VatStagger | null {
 
 /** In hundredths of a per cent. A workbook holds 14.5% as 0.145. */
 export function readFlatRate(cell: string): number | null {
-  const number = Number(cell.replace("%", "").replace(",", "."));
+  const number = Number(plainly(cell).replace("%", "").replace(",", "."));
   const rate = Math.round(number * (number < 1 ? 10_000 : 100));
   return rate >= 100 && rate <= 2000 ? rate : null;
 }

@@ -59,8 +59,9 @@ function balanceOf(statement: unknown, code: RegExp): Pence | null {
   return readAmount(amountOf(balance));
 }
 
+/** An indicator that is neither stays in front, and makes the amount unreadable. */
 function amountOf(node: unknown): string {
-  return `${isDebit(node) ? "-" : ""}${textAt(node, "Amt")}`;
+  return textAt(node, "CdtDbtInd").replace("DBIT", "-").replace("CRDT", "") + textAt(node, "Amt");
 }
 
 function isDebit(node: unknown): boolean {
