@@ -11,8 +11,8 @@ import { payPeriodOf } from "@/lib/domain/payroll/periods";
 import { found, Refusal } from "@/lib/domain/refusal";
 import { formatTaxYear, taxYearPeriod } from "@/lib/domain/tax/tax-year";
 import type { Staff } from "@/lib/platform/auth/actor";
-import { download, pdfDownload, reportDownload } from "../downloads";
 import { readClientBooks } from "../books/reading";
+import { download, pdfDownload, reportDownload } from "../downloads";
 import { lastPayslips, loadRun, payslipsOfRun } from "./records";
 
 interface Chosen {

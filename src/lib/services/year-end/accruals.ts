@@ -12,8 +12,8 @@ import {
   canBeAdjusted,
 } from "@/lib/domain/year-end/accruals";
 import type { Staff } from "@/lib/platform/auth/actor";
-import { reverseJournals } from "../ledger/posting";
 import { readClientBooks } from "../books/reading";
+import { reverseJournals } from "../ledger/posting";
 import { inYearHolding } from "./reading";
 import { acknowledge, changeYearEnd, postYearEndJournals, refuseIfLockedOn } from "./writing";
 

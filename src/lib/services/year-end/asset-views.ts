@@ -7,8 +7,8 @@ import { type AssetRegister, depreciationOn } from "@/lib/domain/year-end/asset-
 import { usualAllowanceClass } from "@/lib/domain/year-end/fixed-asset";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { select, sql } from "@/lib/platform/database/sql";
-import { assetAgreementOn, loadAssetRegister, type StoredAsset } from "./asset-register";
 import { readClientBooks } from "../books/reading";
+import { assetAgreementOn, loadAssetRegister, type StoredAsset } from "./asset-register";
 import type { BooksInHand } from "./reading";
 
 const MOST_OFFERED = 200;

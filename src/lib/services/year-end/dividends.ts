@@ -21,10 +21,10 @@ import { checkDistributable, type DividendVoucher, dividendVouchers } from "@/li
 import { debitAndCredit } from "@/lib/domain/year-end/journal";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
+import { readClientBooks } from "../books/reading";
 import { loadCompanyRegister } from "../company-register/register";
 import { pdfDownload } from "../downloads";
 import { reverseJournals } from "../ledger/posting";
-import { readClientBooks } from "../books/reading";
 import { type BooksInHand, inYearHolding } from "./reading";
 import { reservesOn, undeclaredPayments } from "./reserves";
 import { acknowledge, changeYearEnd, postYearEndJournals, refuseIfLockedOn } from "./writing";

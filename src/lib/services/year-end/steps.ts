@@ -10,10 +10,10 @@ import { taxYearOf, taxYearPeriod } from "@/lib/domain/tax/tax-year";
 import { counted, formatCount } from "@/lib/domain/wording";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
+import { readClientBooks } from "../books/reading";
 import { taxJournalOf } from "../tax/tax-journal";
 import { assetChecks } from "./checks";
 import { savedFiling } from "./other-filings";
-import { readClientBooks } from "../books/reading";
 import { type BooksInHand, firstDayOfBooks, inYearHolding } from "./reading";
 import { undeclaredPayments } from "./reserves";
 
