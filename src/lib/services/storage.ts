@@ -1,3 +1,4 @@
+import path from "node:path";
 import { fileTypeFromBuffer } from "file-type";
 import { v7 as uuid } from "uuid";
 import type { StoredFile } from "@/generated/prisma/client";
@@ -34,7 +35,8 @@ async function redrawn(name: string, sent: Uint8Array, userId: string): Promise<
  * of their own. A picture becomes a JPEG that no longer says where it was taken.
  */
 export async function checkedUpload(file: File, userId: string): Promise<Upload> {
-  const { name } = file;
+  // The name goes out again in downloads and mail, so it keeps no folders, with either slash.
+  const name = path.win32.basename(file.name);
   if (file.size === 0) throw new Refusal(`${name} is empty`, "invalid");
   refuseTooManyBytes(file.size);
   const bytes = new Uint8Array(await file.arrayBuffer());

@@ -30,8 +30,8 @@ test("a subject, a practice's name and a file's name add no header to a mail", a
 
 test("a name is no path, in a download or in a zip", async () => {
   const { staff, customer_id, thread } = await sendMessage({ attachments: [pdfNamed("../..\\lease.pdf")] });
-  const [{ id, attachments }] = thread.messages;
-  const file = await staff.send(openAttachmentCall, { id, file: attachments[0].id });
+  const [{ attachments }] = thread.messages;
+  const file = await staff.send(openAttachmentCall, { id: thread.id, file: attachments[0].id });
   expect(file.headers.get("content-disposition")).toMatch(/^attachment; filename="?lease\.pdf"?$/);
 
   const zip = await (await staff.send(downloadCustomerCall, { customer_id })).arrayBuffer();
@@ -40,7 +40,7 @@ test("a name is no path, in a download or in a zip", async () => {
   expect(paths.flatMap((path) => path.split("/"))).not.toContain("..");
 });
 
-test.each([`'); DROP TABLE Account; --`, "100%_", `=cmd|' /C calc'!A0`, "</t><f>1+1</f>"])(
+test.each([`Oak'); DROP TABLE Account; --`, "100%_", `=cmd|' /C calc'!A0`, "</t><f>1+1</f>"])(
   "a bank line worded %s is found and exported as text",
   async (description) => {
     const { staff, ref, upload } = await importingBooks();
