@@ -25,6 +25,9 @@ describe("the total", () => {
     ["Total  27.00 | Suggested tip | 10% 2.70  Total 29.70 | 15% 4.05  Total 31.05", 2700],
     ["Tea  1.00 | Birthday card  2.50 | Milk  1.50 | Total  5.00 | Cash  10.00 | Change  5.00", 500],
     ["Fare  16.00 | Tip  2.00 | Paid  18.00", 1800],
+    ["TL  17.80 | CASH  20.00 | CG  2.20", 1780],
+    ["Tea  2.50 | Cake  3.00 | Total  5.5", 550],
+    ["Total  7.34 | Rounding adjustment  0.01 | Rounding  7.35 | Cash  10.00 | Change  2.65", 735],
     ["Total charges  42.00", 4200],
     ["Total inc. VAT  12.00 | Total ex. VAT  10.00", 1200],
   ])("%s", (rows, totalPence) => {
@@ -45,6 +48,13 @@ describe("the total", () => {
     expect(read(rows).doubtful).toContain("totalPence");
   });
 
+  test("a faint digit gives way to the VAT summary", () => {
+    expect(read("Total  76.00 | Card  76.00 | Net  VAT | 65.00  13.00", 0.6)).toMatchObject({
+      totalPence: 7800,
+      doubtful: expect.arrayContaining(["totalPence"]),
+    });
+  });
+
   test("faint figures are doubtful unless arithmetic confirms them", () => {
     expect(read("Total  7.30", 0.8).doubtful).toContain("totalPence");
     expect(read("Total  7.30 | Cash  10.00 | Change  2.70", 0.8).doubtful).not.toContain("totalPence");
@@ -61,6 +71,8 @@ describe("VAT", () => {
     ["Subtotal  12.00 | VAT  0.00 | Total  12.00", 0],
     ["Total  12.00 | Total includes VAT of  2.00", 200],
     ["Total  12.00 | VAT included in total  2.00", 200],
+    ["Total  12.00 | 20% VATon 10.00  2.00", 200],
+    ["Total  £100.00 | Reverse charge: customer to pay VAT of  £20.00", null],
     ["Total  12.00 | of which V.A.T.  2.00", 200],
     ["Total  24.00 | Rate  Net  VAT | 20.00  20.00  4.00", 400],
     ["Total  120.00 | Rate  Net  VAT | 20.00  100.00  20.00", 2000],
@@ -74,6 +86,7 @@ describe("VAT", () => {
 
   test.each([
     ["more than the total could hold is left empty", "Total  12.00 | VAT  8.00", null],
+    ["whose amount is illegible is left empty", "Total  12.00 | VAT @ 20%  2#0", null],
     ["that nothing confirms is doubtful", "Total  12.00 | VAT  1.10", 110],
   ])("%s", (_, rows, vatPence) => {
     expect(read(rows).vatPence).toBe(vatPence);
@@ -97,6 +110,10 @@ describe("the date", () => {
     "4. März 2025",
     "Served by Jan 04/03/2025",
     "Total  USD 5.00 | 03/04/2025",
+    "Original invoice date  01/02/2025 | Date  04/03/2025",
+    "1 Feb 2025 - 28 Feb 2025 | 4 Mar 2025",
+    "Date: 04032025",
+    "041Mar/2025",
     "Due date  03/04/2025 | Date  04/03/2025",
   ])("%s", (rows) => {
     expect(read(rows).date).toBe("2025-03-04");
@@ -130,6 +147,7 @@ test.each([
   ["Total  CAD $5.00 | Visa  $5.00", "CAD"],
   ["York YO1 7HH | Total  5.00", "GBP"],
   ["York YO1 7HH | Tea  $5.00 | Total  $5.00", "USD"],
+  ["Tel:01632960123 | Total  5.00", "GBP"],
   ["Total  5.00", null],
 ])("the currency of %s", (rows, currency) => {
   expect(read(rows).currency).toBe(currency);
@@ -147,6 +165,10 @@ test.each([
   ["Table 12 | BIRCHALLS | 1 Mill Road", "BIRCHALLS"],
   ["COPY | MILL COPY CENTRE | 1 Mill Road", "MILL COPY CENTRE"],
   ["Walker & Hughes | Builders Merchants | 1 Mill Road", "Walker & Hughes Builders Merchants"],
+  ["HOTEL | BELLEVUE | 1 Mill Road", "HOTEL BELLEVUE"],
+  ["HOP | YARD | 1 Mill Road | www.hopyard.co.uk", "HOP YARD"],
+  ["Paramount Tyres | 1 Mill Road", "Paramount Tyres"],
+  ["Birchalls #40213 | 1 Mill Road", "Birchalls"],
   ["RECEIPT | 1 Mill Road | Total  5.00", null],
 ])("the merchant of %s", (rows, merchant) => {
   expect(read(rows).merchant).toBe(merchant);
@@ -154,6 +176,9 @@ test.each([
 
 test.each([
   ["has only its place to commend it", "TRADE COUNTER | BIRCHALLS | 1 Mill Road"],
+  ["is a company under another brand", "NOODLE HOUSE | BIRCHALL CATERING LTD | 1 Mill Road"],
+  ["may carry on in the next row", "THE OLD BAKERY | KINGS NORTON | Tel 0121 496 0123"],
+  ["is said to belong to a company", "NOODLE HOUSE | 1 Mill Road | Total  5.00 | Owned by Birchall Ltd"],
   ["has a letter read as a digit", "BIRCH4LLS LTD | 1 Mill Road"],
 ])("a merchant is doubtful if it %s", (_, rows) => {
   expect(read(rows).doubtful).toContain("merchant");

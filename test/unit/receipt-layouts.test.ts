@@ -170,3 +170,23 @@ test("a card slip", () => {
     vatNumber: null,
   });
 });
+
+const letterTo = (footer: string) => `
+    INVOICE
+
+    Alder Studio Ltd                                             Invoice no: 88
+    2 High Street                                                14 March 2025
+    Bath BA1 5AL
+
+    Boiler service                                                      £95.00
+    Total due                                                           £95.00
+
+    ${footer}`;
+
+test.each([
+  ["Payment within 14 days, please.", null],
+  ["Ashworth Heating · 5 Mill Row, Frome BA11 1AA · www.ashworthheating.co.uk", "Ashworth Heating"],
+  ["Ashworth Heating Ltd is registered in England", "Ashworth Heating Ltd"],
+])("an addressee with no heading is not the seller: %s", (footer, merchant) => {
+  expect(readTyped(letterTo(footer)).merchant).toBe(merchant);
+});

@@ -17,9 +17,12 @@ const MARKS: Record<string, RegExp> = {
   ),
 };
 
-export const POSTCODE = /\b[A-PR-UWYZ][A-HK-Y0]?\d[A-Z\d]? \d[ABD-HJLNP-UW-Z]{2}\b/;
+export const POSTCODE =
+  /\b[A-PR-UWYZ][A-HK-Y0]?\d[A-Z\d]? [\dO][ABD-HJLNP-UW-Z]{2}\b|(?<=[A-Z][a-z]{2,},? ?)[A-Z]{1,2}\d[A-Z\d]?[\dO][ABD-HJLNP-UW-Z]{2}\b/;
 const BRITISH_CONTACT =
   /\.(?:co|org|gov|ac)\.uk\b|\+44|\b0(?:[1358]\d\d \d{3} ?\d{4}|[17]\d{3} \d{3} ?\d{3}|2\d \d{4} ?\d{4})\b/i;
+const UNSPACED_LANDLINE = /(?:^|tel|phone)\W{0,3}0(?:1[2-9]|2[03489])\d{8}\b/im;
+const AMERICAN_ADDRESS = /[a-z],? ?[A-Z]{2} \d{5}\b|United States/;
 const EUROZONE_VAT = /\b(?:tva|btw|mwst|iva)\b/i;
 
 /** A picture's pound signs are seldom read, so a British address or VAT number speaks for them. */
@@ -34,11 +37,13 @@ export function findCurrency(text: string, vatNumber: Field<string>): Field<stri
   );
   const dollars = text.match(/\$ ?\d/g)?.length ?? 0;
   const isDollarsNamed = most?.code.endsWith("D");
-  if (dollars > 1 + (most?.count ?? 0) && !isDollarsNamed) return { value: "USD", doubtful: true };
+  if (dollars > 1 + (most?.count ?? 0) && !isDollarsNamed)
+    return { value: "USD", doubtful: !AMERICAN_ADDRESS.test(text) };
   if (most) return { value: most.code, doubtful: most.count < 2 * (next?.count ?? 0) };
 
   const isBritish =
-    (vatNumber.value !== null && !vatNumber.doubtful) || POSTCODE.test(text) || BRITISH_CONTACT.test(text);
+    (vatNumber.value !== null && !vatNumber.doubtful) ||
+    [POSTCODE, BRITISH_CONTACT, UNSPACED_LANDLINE].some((sign) => sign.test(text));
   if (isBritish || vatNumber.value) return { value: "GBP", doubtful: !isBritish };
   return EUROZONE_VAT.test(text) ? { value: "EUR", doubtful: true } : ABSENT;
 }

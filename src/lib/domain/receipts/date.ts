@@ -2,6 +2,7 @@ import { groupBy, sortBy } from "es-toolkit";
 import { addDays, addMonths, type Day, isWithin } from "../day";
 import type { DateOrder } from "../tables/days";
 import { type Field, UNREADABLE } from "./field";
+import { hasAmount } from "./printed-amounts";
 import { printedDays } from "./printed-days";
 import { headingOver, type Row } from "./rows";
 
@@ -9,6 +10,7 @@ const OF_THE_SALE =
   /(?:invoice|receipt|bill|issue|sale|transaction|factuur|rechnungs) ?dat|tax ?(?:point|date)|date (?:of issue|issued|paid|de facture)|issued/i;
 const OF_SOMETHING_ELSE =
   /\bdue\b|expir|\bexp\b|valid|until|before|\bby ?$|\bends?\b|period|\bfrom\b|\bto\b ?$|deliver|d[ei]spatch|order ?dat|check.?(?:in|out)|arriv|depart|start|next|return|verval|ziel|echeance|limite/i;
+const OF_ANOTHER_PAPER = /[o0]riginal|previous|\blast\b/i;
 const SORT_CODE = /sort.?code\W*$/i;
 const TIME = /\d ?: ?[0-5]\d/;
 const OLDEST_MONTHS = 20 * 12;
@@ -30,7 +32,10 @@ export function findDate(rows: Row[], order: DateOrder, today: Day): Field<Day> 
     .filter(({ day }) => isWithin(day, believable));
   const days = Object.entries(groupBy(mentions, ({ day }) => day)).map(([day, same]) => ({
     day,
-    score: Math.max(...same.map(({ score }) => score)) + (same.length > 1 ? 1 : 0),
+    score:
+      Math.max(...same.map(({ score }) => score)) +
+      (same.length > 1 ? 1 : 0) +
+      (day === mentions[0]?.day ? 0.75 : 0),
     isClear: same.length > 1 || same.some(({ isClear }) => isClear),
   }));
   const [best, next] = sortBy(days, [({ score }) => -score]);
@@ -41,7 +46,7 @@ export function findDate(rows: Row[], order: DateOrder, today: Day): Field<Day> 
 
 function mentionsOn(row: Row, above: Row | undefined, order: DateOrder): Mention[] {
   return row.lines.flatMap((line, place) =>
-    printedDays(line.text, order).flatMap(({ day, before, isTurnedRound }) => {
+    printedDays(line.text, order).flatMap(({ day, before, after, isTurnedRound }) => {
       const labels = [
         before,
         row.lines[place - 1]?.text ?? "",
@@ -49,9 +54,12 @@ function mentionsOn(row: Row, above: Row | undefined, order: DateOrder): Mention
       ];
       if (labels.some((label) => SORT_CODE.test(label))) return [];
       const labelScore = labels.map((label) => scoreOf(label.slice(-30))).find((score) => score !== 0) ?? 0;
+      const isInPeriod = (/^ (?:[-–]|to) /.test(after) || /\d [-–] $/.test(before)) && !TIME.test(line.text);
+      const isOfACharge = hasAmount(row.text) && !labels.some((label) => OF_THE_SALE.test(label));
+      const against = (isInPeriod ? 2 : 0) + (isOfACharge ? 1.5 : 0) + (isTurnedRound ? 1 : 0);
       return {
         day,
-        score: labelScore + (TIME.test(row.text) ? 1.5 : 0) - (isTurnedRound ? 1 : 0),
+        score: labelScore + (TIME.test(row.text) ? 1.5 : 0) - against,
         isClear: line.digitConfidence >= CLEARLY_PRINTED,
       };
     }),
@@ -59,6 +67,7 @@ function mentionsOn(row: Row, above: Row | undefined, order: DateOrder): Mention
 }
 
 function scoreOf(label: string): number {
+  if (OF_ANOTHER_PAPER.test(label)) return -2;
   if (OF_THE_SALE.test(label)) return 4;
   if (OF_SOMETHING_ELSE.test(label)) return -2;
   return /dat[eu]/i.test(label) ? 2 : 0;

@@ -12,6 +12,8 @@ interface Figure {
 /** Nearby figures can say what an amount is, where its label is misread or unknown. */
 export function impliedRole({ role, pence }: Figure, index: number, figures: Figure[]): Role {
   const [above, below] = [figures[index - 1], figures[index + 1]];
+  // A "rounding" as large as this is the rounded total.
+  if (role === "rounding" && above?.role === "rounding" && pence >= 100) return "total";
   if (!above || pence === 0 || (role !== "item" && role !== "due")) return role;
   const rounded = toNearestCoin(above.pence);
   const isCovered = below !== undefined && below.pence >= rounded;

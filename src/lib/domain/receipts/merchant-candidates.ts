@@ -1,9 +1,10 @@
+import { POSTCODE } from "./currency";
 import { couldBeName, INTRODUCTION, isAddress, isProse, LEGAL_FORM, nameIn, TRADE } from "./merchant-names";
 import { isCustomers } from "./parties";
 import { hasAmount } from "./printed-amounts";
 import { type Row, sharesColumn } from "./rows";
 import type { TextLine } from "./text-line";
-import { lettersOf } from "./words";
+import { inSameCase, lettersOf } from "./words";
 
 export const HEADER_ROWS = 8;
 const MAX_CANDIDATES = 40;
@@ -12,15 +13,16 @@ export interface Candidate {
   name: string;
   line: TextLine;
   rowIndex: number;
+  lastRowIndex: number;
 }
 
 /** Whatever might be the seller's name, from the top down. */
 export function candidatesOf(rows: Row[]): Candidate[] {
   return rows
-    .flatMap((row, rowIndex) => row.lines.map((line) => ({ name: line.text, line, rowIndex })))
-    .filter(
-      ({ name, rowIndex }) => rowIndex < HEADER_ROWS || LEGAL_FORM.test(name) || INTRODUCTION.test(name),
+    .flatMap((row, rowIndex) =>
+      row.lines.map((line) => ({ name: line.text, line, rowIndex, lastRowIndex: rowIndex })),
     )
+    .filter(({ name, rowIndex }) => rowIndex < HEADER_ROWS || namesABusiness(name))
     .filter(
       ({ line, rowIndex }) => !isCustomers(line, rows, rowIndex) && !hasAmount(rows[rowIndex]?.text ?? ""),
     )
@@ -31,15 +33,42 @@ export function candidatesOf(rows: Row[]): Candidate[] {
     .filter(({ name }) => couldBeName(name));
 }
 
-/** A long name wraps on a till roll. */
+/** Below the heading it must say so, or be a footer that runs a name and its address together. */
+function namesABusiness(text: string): boolean {
+  return (
+    LEGAL_FORM.test(text) || INTRODUCTION.test(text) || (POSTCODE.test(text) && !isAddress(nameIn(text)))
+  );
+}
+
+/** A long name wraps on a till roll, and a logo stacks its words. */
 function withItsStart(candidate: Candidate, rows: Row[]): Candidate {
   const { name, line, rowIndex } = candidate;
   const above = rows[rowIndex - 1]?.lines.find((other) => sharesColumn(other, line));
   if (!above || !couldStartName(above.text)) return candidate;
   const isAlike = Math.abs(above.height - line.height) < 0.35 * line.height;
-  return /(?:&|\band)$/i.test(above.text) || (isAlike && isTail(name))
-    ? withItsStart({ name: `${above.text} ${name}`, line: above, rowIndex: rowIndex - 1 }, rows)
+  const isOneName =
+    /(?:&|\band)$/i.test(above.text) ||
+    isPrintedWhole(`${above.text} ${name}`, rows) ||
+    (isAlike && (endsName(above.text, name) || opensName(rows[rowIndex - 2]?.text ?? "", above.text, name)));
+  return isOneName
+    ? withItsStart({ ...candidate, name: `${above.text} ${name}`, line: above, rowIndex: rowIndex - 1 }, rows)
     : candidate;
+}
+
+function isPrintedWhole(twoWords: string, rows: Row[]): boolean {
+  return (
+    /^\p{L}+ \p{L}{2,}$/u.test(twoWords) &&
+    rows.some((row) => lettersOf(row.text).includes(lettersOf(twoWords)))
+  );
+}
+
+function endsName(above: string, text: string): boolean {
+  return couldStartName(above) && isTail(text) && (LEGAL_FORM.test(text) || inSameCase(above, text));
+}
+
+/** "Hotel" or "Cafe" may come first instead. */
+function opensName(above: string, text: string, below: string): boolean {
+  return isTail(text) && !endsName(above, text) && couldStartName(below) && inSameCase(text, below);
 }
 
 function couldStartName(text: string): boolean {

@@ -4,27 +4,30 @@ import { lettersOf, roughly } from "./words";
 
 /** Ltd and its like in other countries. */
 export const LEGAL_FORM =
-  /(?:\b(?:l[t1]d|limited|plc|llp(?!\d)|plt|llc|inc|gmbh|sarl|berhad)|s[doei]n[. ]{0,2}[b38][hm][a-z0]?|\bbhd|\b[s5]\/b|\b[bn]\.v|(?<=\w )(?:ag|cic|sb|sas)(?=$|[ ,]+-| ?\())(?![a-z])(?:(?<=\.v)\.)?/i;
+  /(?:\b(?:l[t1]d|limited|plc|llp(?!\d)|plt|llc|(?<!\(|total )inc(?!\W*(?:vat|gst|tax))|gmbh|s\.?[aà][. ]*r\.?l|berhad)|s[doei]n[. ]{0,2}[b38][hm][a-z0]?|\bbhd|\b[s5]\/b|\b[bn]\.v|(?<=\w )(?:ag|cic|sb|sas)(?=$|[ ,]+-| ?[([]))(?![a-z])(?:(?<=\.v)\.)?/i;
 
 export const TRADE = roughly(
   "restaurant, restoran, cafe, coffee, bakery, bistro, kitchen, bar, pub, inn, arms, hotel, shop, stores, mart, market, pharmacy, hardware, stationery, books, garage, motors, trading, enterprise, supplies, services, builders, merchants, electrical, engineering, seafood, food, butchers, holdings, marketing, industries, company, co, sons, brothers, kedai, syarikat, perniagaan, pasaraya, kopitiam",
 );
 
 export const INTRODUCTION =
-  /^.*?\b(?:welcome ?to|for (?:shopping|dining|eating|staying|travelling) ?(?:at|with)|for (?:visiting|choosing)|(?:sold|supplied|owned|operated|managed) by|receipt from|trading as|t\/a|from ?:|supplier ?:)\W*/i;
+  /^.*?\b(?:welcome ?to|for (?:shopping|dining|eating|staying|travelling) ?(?:at|with)|for (?:visiting|choosing)|(?:sold|supplied|owned|operated|managed) by|receipt from|payable to|account name|trading as|t\/a|from ?:|supplier ?:)\W*/i;
 const TITLE =
   /\s*\b(?:(?:simplified|tax|vat|sales?|cash|payment|official|customer|your)\s+)*(?:invoice|receipt)\W*$/i;
-const PAPERWORK = roughly(
-  "invoice, receipt, factuur, facture, rechnung, credit note, statement, duplicate, reprint, welcome, thank, please, cash sale, cash bill, bill no, order, date, cashier, customer, description, quantity, qty, amount, tel, phone, fax, email, vat, gst, reg, co no, company no, number, page, till, served, paid, details, guest check, selamat datang, terima kasih, resit",
+const AFTERTHOUGHT = / [·•|] .*|(?<=\w) ?#\d.*| is a .*|(?<=[a-z]{4})[.!] [A-Z].*/;
+const PAPERWORK = roughly("invoice, receipt");
+const TILL_WORDS = roughly(
+  "factuur, facture, rechnung, credit note, statement, duplicate, reprint, welcome, thank, please, cash sale, cash bill, bill no, order, date, cashier, customer, description, quantity, qty, amount, tel, phone, fax, email, vat, gst, reg, co no, company no, number, page, till, served, paid, details, guest check, payment, confirmation, summary, simplified, confidential, selamat datang, terima kasih",
 );
 const STREET =
   /\b(?:road|rd|street|st|lane|avenue|ave|way|drive|close|square|place|terrace|parade|estate|park|floor|unit|suite|level|lot|jalan|jln|taman)\b|\bno[.: ]+\d|jalan/i;
 
-const ENDS_AS_STREET = /\b(?:road|rd|street|lane|avenue|estate|retail park|centre,)\W*$/i;
+export const HOUSE_NUMBER = /^\d{1,4}[a-z]?,? ?[a-z]{2}/i;
+const ENDS_AS_STREET = /\b(?:road|rd|street|lane|avenue|estate|hill|retail park|centre,)\W*$/i;
 
 /** A line without the greeting before the name or the small print after it. */
 export function nameIn(text: string): string {
-  const ungreeted = text.replace(INTRODUCTION, "").replace(TITLE, "");
+  const ungreeted = text.replace(INTRODUCTION, "").replace(TITLE, "").replace(AFTERTHOUGHT, "");
   const legalForm = LEGAL_FORM.exec(ungreeted);
   return (legalForm ? ungreeted.slice(0, legalForm.index + legalForm[0].length) : ungreeted)
     .replace(/\([^)]*\d{5}.*$/, "")
@@ -35,12 +38,18 @@ export function couldBeName(name: string): boolean {
   const letters = lettersOf(name.replace(LEGAL_FORM, "")).length;
   const isMostlyLetters = letters >= 2 && letters > name.replace(/\D/g, "").length;
   const isOtherMatter =
-    /:|www|http|@\w+\.|^(?:us|y?our .*|bill|sale|from|posted|received|.*copy|(?:table|covers|check|ticket|store|est)\W*\w?\d+)$/i.test(
+    /:|www|http|powered by|@\w+\.|^(?:us|y?our .*|bill|resit|sale|from|posted|received|.*copy|(?:table|covers|check|ticket|store|est)\W*\w?\d+)$/i.test(
       name,
     ) ||
     hasAmount(name) ||
     name.split(" ").length > 9;
-  return isMostlyLetters && !isOtherMatter && (LEGAL_FORM.test(name) || !PAPERWORK.test(name));
+  return isMostlyLetters && !isOtherMatter && (LEGAL_FORM.test(name) || !isPaperwork(name));
+}
+
+/** "Order" and "Amount", but not "Borders" or "Paramount". */
+function isPaperwork(text: string): boolean {
+  const at = text.search(TILL_WORDS);
+  return PAPERWORK.test(text) || (at >= 0 && !/[a-z]$/i.test(text.slice(0, at)));
 }
 
 /** A slogan or a message: a name gives its words capitals. */
@@ -56,8 +65,16 @@ export function isGarbled(name: string): boolean {
 export function isAddress(text: string): boolean {
   return (
     POSTCODE.test(text) ||
-    /\b\d{5}\b|\d, ?[a-z]/i.test(text) ||
+    /(?<!#)\b\d{5}\b|\d, ?[a-z]/i.test(text) ||
     (STREET.test(text) && /\d/.test(text)) ||
     ENDS_AS_STREET.test(text)
   );
+}
+
+export function overlaps(one: string, other: string): boolean {
+  return lettersOf(one).includes(startOf(other)) || lettersOf(other).includes(startOf(one));
+}
+
+export function startOf(name: string): string {
+  return lettersOf(name.replace(LEGAL_FORM, "").replace(/^the /i, "")).slice(0, 8);
 }

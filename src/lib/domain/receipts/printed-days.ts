@@ -31,10 +31,13 @@ const FORMS = [
 const DATE = new RegExp(String.raw`(?:(?<!\d)|(?<=:\d\d))(?:${FORMS.join("|")})`, "g");
 /** A thin stroke is easily lost, or read as a 1 or a 7. */
 const ONE_STROKE_MISREAD = /(?<!\d)(\d\d)(?:\/(\d\d)[17il]?|[17il]?(\d\d)\/)(20\d\d)/g;
+const STROKE_BEFORE_MONTH = /(?<=\b\d\d)[a-z17](?=[a-z]{3}\/\d\d)/g;
+const NO_STROKES = /(?<=date\W{0,3})(\d\d)([01]\d)(20\d\d)\b/;
 
 export interface PrintedDay {
   day: Day;
   before: string;
+  after: string;
   /** It makes sense only with its day and month the other way round from what was expected. */
   isTurnedRound: boolean;
 }
@@ -44,12 +47,15 @@ export function printedDays(text: string, order: DateOrder): PrintedDay[] {
   const plain = deburr(text)
     .toLowerCase()
     .replace(/(?<=[\d/])o(?=[\d/])|\bo(?=\d\/)/g, "0")
-    .replace(ONE_STROKE_MISREAD, "$1/$2$3/$4");
+    .replace(ONE_STROKE_MISREAD, "$1/$2$3/$4")
+    .replace(STROKE_BEFORE_MONTH, "/")
+    .replace(NO_STROKES, "$1/$2/$3");
   return [...plain.matchAll(DATE)].flatMap((match) => {
     const written = inEnglish(match[0]);
     const expected = readDay(written, order);
     const day = expected ?? readDay(written, order === "day-first" ? "month-first" : "day-first");
-    return day ? [{ day, before: plain.slice(0, match.index), isTurnedRound: !expected }] : [];
+    const [before, after] = [plain.slice(0, match.index), plain.slice(match.index + match[0].length)];
+    return day ? [{ day, before, after, isTurnedRound: !expected }] : [];
   });
 }
 

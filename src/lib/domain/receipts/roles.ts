@@ -17,10 +17,10 @@ export type Role =
   | "item";
 
 export const VAT =
-  /(?<![a-z])(?:v\.? ?a\.? ?[t1i]|tva|btw|mwst|ust|iva)(?![a-z])|(?<![a-z])vat(?=n[o0]|reg|num|rate|sum|am|tot|inc)/i;
+  /(?<![a-z])(?:v\.? ?a\.? ?[t1i]|tva|btw|mwst|ust|iva)(?![a-z])|(?<![a-z])vat(?=n[o0]|reg|num|rate|sum|am|tot|inc|(?:on|of|at)(?![a-z]))/i;
 export const TAX = new RegExp(`${VAT.source}|[gc6]s[ti](?![a-z])|tax(?:es)?(?![a-z])|totalvat`, "i");
 
-const TOTAL = roughly("total, totaal, gesamt, summe, jumlah, ttl, tot");
+const TOTAL = roughly("total, totaal, gesamt, summe, jumlah, ttl, tot, tl");
 const GRAND = roughly("grand, final, rounded, nett, payable, to pay, invoice, ttc");
 const DUE = roughly("due, to pay, to be paid, please pay, payable, balance, bal, te betalen, a payer");
 const AMOUNT_ALONE = /^\W*(?:sale|purchase)? ?(?:amount|amt|sale|fare|price|fee)\W*(?:gbp|[ef])?\W*$/i;
@@ -30,13 +30,13 @@ const EXCLUDING = /(?<![a-z])(?:ex(?:c|\b|vat)|before\b|pre\b|ohne\b|ht\b)|exclu
 const NET = roughly("net, netto, goods");
 const SUBTOTAL = /su[bh]\W*t|ubto/i;
 const ASIDE = roughly(
-  "qty, oty, quantity, points, pts, previous, brought forward, remaining, opening, card balance, suggested, you saved, premium tax",
+  "qty, oty, quantity, points, pts, previous, brought forward, remaining, opening, card balance, suggested, you saved, premium tax, reverse charge",
 );
 const ROUNDING = roughly("rounding, round adj, adjustment, adj, rnd");
 const DISCOUNT = roughly("discount, disc, saving, promotion, promo, coupon, offers, % off, rebate, diskaun");
 const EXTRA =
   /charge|\S ?chr?g\b|\b(?:service|svc|tip|gratuity|delivery|shipping|postage|carriage|donation)\b/i;
-const CHANGE = roughly("change, cashback, baki");
+const CHANGE = roughly("change, cashback, baki, cg");
 const PAYMENT = roughly(
   "cash, tunai, card, cards, visa, master, maestro, amex, american express, debit, credit, contactless, paid, payment, tender, received, paypal, apple pay, google pay, eft, deposit, voucher",
 );

@@ -62,9 +62,10 @@ export function afterRounding(pence: Pence, entries: Entry[]): Pence {
   return next?.role === "rounding" && next.pence === Math.abs(rounded - pence) ? rounded : pence;
 }
 
-function effectsOf({ role, pence }: Entry): Pence[] {
+function effectsOf(entry: Entry): Pence[] {
+  const { role, pence } = entry;
   if (role === "rounding" || role === "item") return [0, pence, -pence];
-  return [0, role === "discount" ? -pence : pence];
+  return [0, signedPenceOf(entry)];
 }
 
 export function signedPenceOf({ pence, isNegative, role }: Entry): Pence {

@@ -17,6 +17,8 @@ export interface Workings {
   paidPence: Pence[];
   paidLessChangePence: Pence[];
   netPlusTaxPence: Pence[];
+  /** What a tax summary comes to. */
+  summaryPence: Pence;
   itemsPence: Pence;
   largestSumPence: Pence;
 }
@@ -30,6 +32,7 @@ export function workingsOf(entries: Entry[], bands: TaxBand[]): Workings {
   const figures = [...sums, ...last("item", "payment")];
   const outcomes = last("change").length > 0 ? [...sums, ...last("item")] : figures;
   const paidLessChangePence = paidLessChange(entries);
+  const summaryPence = sumPence(bands, (band) => band.grossPence);
   return {
     figures,
     totals,
@@ -39,9 +42,10 @@ export function workingsOf(entries: Entry[], bands: TaxBand[]): Workings {
     paidPence: paidLessChangePence.length > 0 ? [] : last("payment").map(penceOf),
     paidLessChangePence,
     netPlusTaxPence: [
-      sumPence(bands, (band) => band.grossPence),
+      summaryPence,
       ...last("tax").flatMap((tax) => sums.map((net) => net.pence + tax.pence)),
     ],
+    summaryPence,
     itemsPence: itemsSum(entries),
     largestSumPence: Math.max(0, ...sums.map(penceOf)),
   };

@@ -1,4 +1,5 @@
 import { intersection, sortBy, sumBy, uniq, without } from "es-toolkit";
+import { distance } from "fastest-levenshtein";
 import { negate, type Pence } from "../money";
 import type { Entry } from "./entries";
 import { type Field, UNREADABLE } from "./field";
@@ -6,10 +7,12 @@ import { afterRounding, penceOf } from "./sums";
 import type { TaxBand } from "./tax-bands";
 import { type Sign, signsOf, WEIGHTS, type Workings, workingsOf } from "./total-signs";
 
+const SUMS: Sign[] = ["paidLessChange", "followsFromAbove", "netPlusTax", "itemsAddUp"];
 /** Each rests on different printed figures, so any two confirm each other. */
-const CHECKS: Sign[] = ["labelled", "paid", "paidLessChange", "followsFromAbove", "netPlusTax", "itemsAddUp"];
+const CHECKS: Sign[] = ["labelled", "paid", ...SUMS];
 const CLEAR_LEAD = 1.5;
 const CLEARLY_PRINTED = 0.98;
+const FAINT = 0.9;
 
 interface Candidate {
   pence: Pence;
@@ -28,10 +31,25 @@ export function findTotal(entries: Entry[], bands: TaxBand[]): Field<Pence> {
   const [best, next] = sortBy(candidates, [({ score }) => -score, ({ pence }) => -pence]);
   if (!best || best.score < 1) return UNREADABLE;
   if (best.signs.includes("negative")) return { value: negate(best.pence), doubtful: true };
+  if (isMisread(best, workings)) return { value: workings.summaryPence, doubtful: true };
   const rounded = afterRounding(best.pence, entries);
   if (rounded !== best.pence) return { value: rounded, doubtful: true };
   const hasRival = best.signs.includes("strayFirstDigit") || best.score - (next?.score ?? 0) < CLEAR_LEAD;
-  return { value: best.pence, doubtful: hasRival || !(isChecked(best, workings) || isPlain(best, workings)) };
+  const isBorneOut = isChecked(best, workings) || isPlain(best, workings);
+  return { value: best.pence, doubtful: hasRival || !isBorneOut || isOutranked(best, workings) };
+}
+
+/** A till's 8 that looks like a 6 does so every time, so its being printed twice proves nothing. */
+function isMisread({ pence, signs }: Candidate, { figures, summaryPence }: Workings): boolean {
+  const isFaint = figures.every((entry) => entry.pence !== pence || entry.digitConfidence < FAINT);
+  const isOneDigitOut = Math.abs(pence - summaryPence) > 5 && distance(`${pence}`, `${summaryPence}`) === 1;
+  return isFaint && isOneDigitOut && summaryPence > 0 && intersection(signs, SUMS).length === 0;
+}
+
+function isOutranked({ pence, signs }: Candidate, { totals }: Workings): boolean {
+  const last = totals.at(-1);
+  const isPaid = signs.includes("paid") || signs.includes("paidLessChange");
+  return last?.role === "grand-total" && last.pence !== pence && !isPaid;
 }
 
 function isChecked({ signs }: Candidate, { paidLessChangePence }: Workings): boolean {

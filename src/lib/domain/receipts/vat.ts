@@ -9,6 +9,8 @@ import { isTaxWithin, ratesOn, type TaxBand, taxOf, withoutTheirTotal } from "./
 
 /** What rounding each line may add to the VAT on the whole. */
 const ROUNDING_PENCE = 5;
+/** A label that must have had an amount beside it. */
+const VAT_LINE = /(?:^|\t)vat[ @(]*\d[\d.]* ?%[):]*(?:\t|$)/i;
 
 interface Receipt {
   rows: Row[];
@@ -23,7 +25,7 @@ export function findVat(receipt: Receipt): Field<Pence> {
   const { rows, totalPence, currency } = receipt;
   if (currency !== "GBP" && !rows.some((row) => VAT.test(row.text))) return ABSENT;
   const printed = candidatesOf(receipt);
-  if (printed.length === 0) return ABSENT;
+  if (printed.length === 0) return rows.some((row) => VAT_LINE.test(row.text)) ? UNREADABLE : ABSENT;
   if (totalPence === null) return UNREADABLE;
 
   const grossPence = Math.abs(totalPence);
@@ -60,7 +62,7 @@ function fitsTotal(vatPence: Pence, grossPence: Pence, { rows, entries }: Receip
 /** Where some items or a tip bear no VAT, the summary's own rows or a subtotal may confirm it. */
 function fitsPart(vatPence: Pence, { rows, entries, bands }: Receipt): boolean {
   const rates = ratesOn(rows);
-  const parts = withRole(entries, "total", "subtotal", "net").flatMap(({ pence }) => [
+  const parts = withRole(entries, "total", "subtotal", "net", "item").flatMap(({ pence }) => [
     pence,
     pence + vatPence,
   ]);

@@ -19,3 +19,8 @@ function patternFor(phrase: string): string {
 export function lettersOf(text: string): string {
   return text.toLowerCase().replace(/\P{L}/gu, "");
 }
+
+/** Both in capitals, or neither. One small letter may be a misreading. */
+export function inSameCase(one: string, other: string): boolean {
+  return /[a-z]{2}/.test(one) === /[a-z]{2}/.test(other);
+}

@@ -1,0 +1,128 @@
+import { intersection, takeWhile } from "es-toolkit";
+import { POSTCODE } from "./currency";
+import { type Candidate, HEADER_ROWS } from "./merchant-candidates";
+import {
+  HOUSE_NUMBER,
+  INTRODUCTION,
+  isAddress,
+  isProse,
+  LEGAL_FORM,
+  overlaps,
+  startOf,
+  TRADE,
+} from "./merchant-names";
+import { type Paper, WEB_NAME } from "./paper";
+import { isInBareAddress, isSellersDetail } from "./parties";
+import { hasAmount } from "./printed-amounts";
+import { type Row, sharesColumn } from "./rows";
+import { lettersOf } from "./words";
+
+const COMPANY_NUMBER = /\d{5} ?-[a-z]\b|\bco(?:mpany)?\W*(?:reg|no)/i;
+const SMALL_PRINT = /(?:registered|regd?\.?) (?:in|office)|trading name|regulated by/i;
+const LARGE_PRINT = 1.25;
+
+/** What speaks for or against a name being the seller's, and how loudly. */
+export const WEIGHTS = {
+  first: 3.5,
+  second: 1.25,
+  large: 1,
+  company: 1.5,
+  companyAtHead: 5.5,
+  trade: 1,
+  numbered: 1,
+  inWebAddress: 3,
+  inSmallPrint: 2,
+  introduced: 1.5,
+  repeated: 1,
+  belowAddress: -1.5,
+  website: -2,
+  stray: -2.5,
+  addressee: -3,
+  address: -5,
+};
+export type Sign = keyof typeof WEIGHTS;
+
+export type Scored = Candidate & { signs: Sign[]; score: number };
+
+export function has({ signs }: Scored, ...any: Sign[]): boolean {
+  return intersection(signs, any).length > 0;
+}
+
+export function signsOf(candidate: Candidate, candidates: Candidate[], paper: Paper): Sign[] {
+  const { name, rowIndex } = candidate;
+  const { rows, webNames } = paper;
+  const company = LEGAL_FORM.test(name);
+  const addressee = isAddressee(candidate, paper);
+  const atHead =
+    rowIndex < HEADER_ROWS &&
+    !rows.slice(0, rowIndex).some((row) => isAddress(row.text) && /[a-z]{4}/i.test(row.text));
+  const place = candidates.filter((other) => couldHead(other, paper) && !isStray(other)).indexOf(candidate);
+  const isDistinct = startOf(name).length >= 4 && name.search(WEB_NAME) < 0;
+  const inWebAddress = isDistinct && webNames.some((webName) => overlaps(name, webName));
+  const mentions = rows.filter((row) => lettersOf(row.text).includes(startOf(name))).length;
+  const holds: Record<Sign, boolean> = {
+    first: place === 0,
+    second: place === 1,
+    large: isLarge(candidate, paper) && !isStray(candidate),
+    company,
+    companyAtHead: company && atHead && !addressee,
+    trade: !company && TRADE.test(name),
+    numbered: isNumbered(candidate, rows),
+    inWebAddress,
+    inSmallPrint:
+      paper.isLetter && rows.slice(rowIndex, rowIndex + 2).some((row) => SMALL_PRINT.test(row.text)),
+    introduced: place !== 0 && isIntroduced(candidate, rows),
+    repeated: isDistinct && !inWebAddress && !addressee && mentions > 1,
+    belowAddress: !company && !atHead && rowIndex < HEADER_ROWS,
+    website: !company && name.search(WEB_NAME) >= 0,
+    stray: isStray(candidate),
+    addressee,
+    address: !company && (place === 0 ? isAddress(name) && /\d/.test(name) : isInAddress(candidate, rows)),
+  };
+  return (Object.keys(holds) as Sign[]).filter((sign) => holds[sign]);
+}
+
+/** The top of a letter also holds titles and references, so there a name is large or has an address. */
+function couldHead(candidate: Candidate, paper: Paper): boolean {
+  const { line, rowIndex } = candidate;
+  const hasDetails = paper.rows
+    .slice(rowIndex, rowIndex + 5)
+    .flatMap((row) => row.lines.filter((other) => sharesColumn(other, line)))
+    .some(({ text }) => isAddress(text) || isSellersDetail(text));
+  return rowIndex < HEADER_ROWS && (!paper.isLetter || isLarge(candidate, paper) || hasDetails);
+}
+
+function isIntroduced({ line, rowIndex }: Candidate, rows: Row[]): boolean {
+  return INTRODUCTION.test(line.text) || rows[rowIndex - 1]?.text.replace(INTRODUCTION, "") === "";
+}
+
+function isNumbered({ rowIndex, lastRowIndex }: Candidate, rows: Row[]): boolean {
+  const next = rows.slice(lastRowIndex + 1, lastRowIndex + 2).filter((row) => !LEGAL_FORM.test(row.text));
+  return [...rows.slice(rowIndex, lastRowIndex + 1), ...next].some((row) => COMPANY_NUMBER.test(row.text));
+}
+
+function isInAddress({ name, lastRowIndex }: Candidate, rows: Row[]): boolean {
+  const next = rows[lastRowIndex + 1]?.text ?? "";
+  return isAddress(name) || HOUSE_NUMBER.test(name) || next.search(POSTCODE) === 0 || /^\d{5} /.test(next);
+}
+
+/** An envelope's window is on the left. */
+function isAddressee(candidate: Candidate, paper: Paper): boolean {
+  const { line, rowIndex } = candidate;
+  const isInWindow = paper.isLetter && line.left + line.width < paper.middle && !isLarge(candidate, paper);
+  const opening = takeWhile(paper.rows.slice(rowIndex), (row) => !hasAmount(row.text));
+  const addresses = opening.filter(
+    ({ lines: [first] }) => first && sharesColumn(first, line) && POSTCODE.test(first.text),
+  );
+  const isCustomerElsewhere = paper.hasCustomerHeading || addresses.length > 1;
+  return isInWindow && !isCustomerElsewhere && isInBareAddress(line, paper.rows, rowIndex);
+}
+
+function isLarge({ line }: Candidate, { usualHeight }: Paper): boolean {
+  return line.height > LARGE_PRINT * usualHeight;
+}
+
+/** Logos, stamps, handwriting and slogans stand above the name without being it. */
+function isStray({ name, line }: Candidate): boolean {
+  return line.confidence < 0.8 || isProse(name);
+}
