@@ -45,6 +45,11 @@ export function grown(box: Box, margin: number): Box {
   return { ...box, width: box.width + 2 * margin, height: box.height + 2 * margin };
 }
 
+/** The box as it stands to someone who reads the page at that angle. */
+export function seenAt(box: Box, angle: number): Box {
+  return { ...box, ...rotate(box, -angle), angle: box.angle - angle };
+}
+
 export function upsideDown(box: Box): Box {
   return { ...box, angle: box.angle + Math.PI };
 }

@@ -1,60 +1,76 @@
-import { maxBy, meanBy, median, sortBy, sumBy } from "es-toolkit";
+import { clamp, difference, medianBy, partition, sortBy, sumBy } from "es-toolkit";
 import type { TextLine } from "@/lib/domain/receipts/text-line";
-import { type Box, boxAround, cornersOf, grown, isLong, rotate, tilt, upsideDown } from "./box";
-import { detectLines } from "./detect";
+import { type Box, seenAt, upsideDown } from "./box";
+import { directionOf, findLines } from "./find-lines";
+import { levelled } from "./level";
+import type { Pace } from "./pace";
 import type { Raster } from "./raster";
-import { recogniseLines } from "./recognise";
+import { type Recognised, recogniseLines } from "./recognise";
 
-const MAX_LINES = 500;
-const SLIGHT_TILT = (3 * Math.PI) / 180;
+const HEADING_LINES = 4;
 const LEGIBLE = 0.5;
-const CLEARLY_UPRIGHT = 0.95;
+const SURE = 0.9;
+/** Print that is upside down never yields so many clear letters. */
+const CLEARLY_UPRIGHT = 20;
+/** The width that the model needs for a character, in line heights. Most tills print wider. */
+const NARROWEST_CHARACTER = 0.34;
+/** An amount, a date or a VAT number. */
+const FIGURES = /\d[-./] ?\d|20\d\d|(?<!\d)\d{3} ?\d{4} ?\d\d\b/;
 
 /** The text in a picture, whichever way up it is. */
-export async function readPage(picture: Raster, page: number): Promise<TextLine[]> {
-  const found = await findLines(picture);
-  const boxes = (await isUpsideDown(picture, found)) ? found.map(upsideDown) : found;
+export async function readPage(picture: Raster, page: number, pace: Pace): Promise<TextLine[]> {
+  let boxes = await findLines(picture, pace.firstLookPixels);
+  let heading = await recogniseLines(picture, headingOf(boxes));
+  if (await isUpsideDown(picture, heading)) {
+    boxes = boxes.map(upsideDown);
+    heading = await recogniseLines(picture, headingOf(boxes));
+  }
+  const rest = await skim(picture, difference(boxes, heading.map(boxOf)), shareToRead(heading, pace));
   const angle = directionOf(boxes);
-  return (await recogniseLines(picture, boxes))
+  const lines = [...heading, ...rest]
     .filter((line) => line.confidence >= LEGIBLE)
-    .map(({ box, ...line }) => {
-      const { x, y } = rotate(box, -angle);
-      const { width, height } = box;
-      return { ...line, page, left: x - width / 2, top: y - height / 2, width, height };
-    });
+    .map((line) => ({ ...line, box: seenAt(line.box, angle) }));
+  return lines.map(({ box, ...line }) => {
+    const { x, y, width, height } = levelled(box, lines.map(boxOf));
+    return { ...line, page, left: x - width / 2, top: y - height / 2, width, height };
+  });
 }
 
-/** Text that is crooked, or small in the frame, gets a second look, straightened and closer. */
-async function findLines(picture: Raster): Promise<Box[]> {
-  const { width, height } = picture;
-  const whole = { x: width / 2, y: height / 2, width, height, angle: 0 };
-  const boxes = widest(MAX_LINES, await detectLines(picture, whole));
-  if (boxes.length === 0) return [];
-  const margin = 2 * median(boxes.map((box) => box.height));
-  const view = grown(boxAround(boxes.flatMap(cornersOf), directionOf(boxes)), margin);
-  const isWellFramed = Math.abs(view.angle) < SLIGHT_TILT && view.width * view.height > 0.45 * width * height;
-  return isWellFramed ? boxes : widest(MAX_LINES, await detectLines(picture, view));
+function headingOf(boxes: Box[]): Box[] {
+  const angle = directionOf(boxes);
+  return sortBy(boxes.filter(isPhrase), [(box) => seenAt(box, angle).y]).slice(0, HEADING_LINES);
 }
 
-/** The angle that most of the text shares. */
-function directionOf(boxes: Box[]): number {
-  const lines = widest(30, boxes.filter(isLong));
-  const parallelTo = ({ angle }: Box): Box[] =>
-    lines.filter((line) => Math.abs(tilt(line.angle, angle)) < 2 * SLIGHT_TILT);
-  const typical = maxBy(lines, (line) => sumBy(parallelTo(line), ({ width }) => width));
-  if (!typical) return 0;
-  return typical.angle + median(parallelTo(typical).map((line) => tilt(line.angle, typical.angle)));
+async function isUpsideDown(picture: Raster, lines: Recognised[]): Promise<boolean> {
+  if (clearLetters(lines) >= CLEARLY_UPRIGHT) return false;
+  return clearLetters(await recogniseLines(picture, lines.map(boxOf).map(upsideDown))) > clearLetters(lines);
 }
 
-async function isUpsideDown(picture: Raster, boxes: Box[]): Promise<boolean> {
-  const legibility = async (sample: Box[]): Promise<number> =>
-    meanBy(await recogniseLines(picture, sample), (line) => line.confidence);
-  // The very longest lines are often rows of dashes or stars, which read the same either way.
-  const sample = sortBy(boxes, [(box) => Math.abs(box.width / box.height - 7)]).slice(0, 4);
-  const asItIs = await legibility(sample);
-  return asItIs < CLEARLY_UPRIGHT && (await legibility(sample.map(upsideDown))) > asItIs;
+/** Dashes, stars and some digits read as well either way up. A line at 90% confidence counts a third. */
+function clearLetters(lines: Recognised[]): number {
+  return sumBy(lines, ({ text, confidence }) => text.replace(/[^a-z2-57]/gi, "").length * confidence ** 10);
 }
 
-function widest(count: number, boxes: Box[]): Box[] {
-  return sortBy(boxes, [(box) => -box.width]).slice(0, count);
+function shareToRead(heading: Recognised[], { narrowestShare }: Pace): number {
+  if (clearLetters(heading) < CLEARLY_UPRIGHT) return 1;
+  const characterWidth = medianBy(heading, ({ box, text }) => box.width / box.height / text.length);
+  return clamp(NARROWEST_CHARACTER / characterWidth, narrowestShare, 1);
+}
+
+/** Reads words narrowed, to save time. Amounts, and any figures left in doubt, get their full width. */
+async function skim(picture: Raster, boxes: Box[], share: number): Promise<Recognised[]> {
+  const [phrases, others] = partition(boxes, (box) => share < 0.95 && isPhrase(box));
+  const [unsure, sure] = partition(
+    await recogniseLines(picture, phrases, share),
+    (line) => FIGURES.test(line.text) && Math.min(line.confidence, line.digitConfidence) < SURE,
+  );
+  return [...sure, ...(await recogniseLines(picture, [...unsure.map(boxOf), ...others]))];
+}
+
+function isPhrase({ width, height }: Box): boolean {
+  return width > 4 * height;
+}
+
+function boxOf({ box }: Recognised): Box {
+  return box;
 }

@@ -2,6 +2,7 @@ import { range } from "es-toolkit";
 import type { TextLine } from "@/lib/domain/receipts/text-line";
 import { Refusal } from "@/lib/domain/refusal";
 import { shrinkTo } from "../pictures/size";
+import type { Pace } from "./pace";
 import { ownText } from "./pdf-text";
 import { loadPdfium, type Pdfium } from "./pdfium";
 import { type Raster, READING_PIXELS } from "./raster";
@@ -17,7 +18,7 @@ const DAMAGED = "This PDF is damaged and can't be opened.";
 const LOCKED = "This PDF needs a password. Save a copy without one and try again.";
 
 /** Reads the opening pages and the last, which is where an invoice has its heading and totals. */
-export async function readPdf(bytes: Uint8Array): Promise<TextLine[]> {
+export async function readPdf(bytes: Uint8Array, pace: Pace): Promise<TextLine[]> {
   const pdfium = await loadPdfium();
   const address = pdfium.wasmExports.malloc(bytes.length);
   pdfium.HEAPU8.set(bytes, address);
@@ -28,7 +29,7 @@ export async function readPdf(bytes: Uint8Array): Promise<TextLine[]> {
     const last = pdfium._FPDF_GetPageCount(document) - 1;
     const lines: TextLine[] = [];
     for (const page of [...range(Math.min(OPENING_PAGES, last)), last]) {
-      lines.push(...(await readPdfPage(pdfium, document, page)));
+      lines.push(...(await readPdfPage(pdfium, document, page, pace)));
     }
     return lines;
   } finally {
@@ -37,11 +38,11 @@ export async function readPdf(bytes: Uint8Array): Promise<TextLine[]> {
   }
 }
 
-async function readPdfPage(pdfium: Pdfium, document: number, page: number): Promise<TextLine[]> {
+async function readPdfPage(pdfium: Pdfium, document: number, page: number, pace: Pace): Promise<TextLine[]> {
   const handle = pdfium._FPDF_LoadPage(document, page);
   if (!handle) throw new Refusal(DAMAGED, "invalid");
   try {
-    return ownText(pdfium, handle, page) ?? (await readPage(draw(pdfium, handle), page));
+    return ownText(pdfium, handle, page) ?? (await readPage(draw(pdfium, handle), page, pace));
   } finally {
     pdfium._FPDF_ClosePage(handle);
   }

@@ -4,20 +4,21 @@ import "sharp";
 import type { TextLine } from "@/lib/domain/receipts/text-line";
 import { formatOf } from "../pictures/format";
 import { workerQueue } from "../workers/worker-queue";
+import { type Pace, QUICK } from "./pace";
+import { QUEUE_RULES } from "./queue-rules";
 
-const inTurn = workerQueue<Uint8Array, TextLine[]>("ocr", startWorker, {
-  maxWaiting: 20,
-  timeLimitMs: 45_000,
-  idleMs: 120_000,
-  busyMessage: "We're reading a lot of receipts just now. Try again in a minute.",
-  tooSlowMessage: "This file took too long to read. Type the details in instead.",
-});
+export interface ReadingJob {
+  bytes: Uint8Array;
+  pace: Pace;
+}
+
+const inTurn = workerQueue<ReadingJob, TextLine[]>("ocr", startWorker, QUEUE_RULES);
 
 /** The lines of text in a picture or a PDF, read off the main thread. */
-export async function readText(bytes: Uint8Array, userId?: string): Promise<TextLine[]> {
+export async function readText(bytes: Uint8Array, pace: Pace = QUICK, userId?: string): Promise<TextLine[]> {
   // A file of the wrong kind or size is refused without waiting its turn.
   await formatOf(bytes);
-  return inTurn(bytes, userId);
+  return inTurn({ bytes, pace }, userId);
 }
 
 function startWorker(): Worker {

@@ -5,9 +5,10 @@ import { serveJobs } from "../workers/serve";
 import { type Raster, READING_PIXELS } from "./raster";
 import { readPage } from "./read-page";
 import { readPdf } from "./read-pdf";
+import type { ReadingJob } from "./read-text";
 
-serveJobs(async (bytes: Uint8Array) =>
-  (await formatOf(bytes)) === "pdf" ? readPdf(bytes) : readPage(await inGrey(bytes), 0),
+serveJobs(async ({ bytes, pace }: ReadingJob) =>
+  (await formatOf(bytes)) === "pdf" ? readPdf(bytes, pace) : readPage(await inGrey(bytes), 0, pace),
 );
 
 function inGrey(bytes: Uint8Array): Promise<Raster> {

@@ -1,21 +1,20 @@
 import { mapValues } from "es-toolkit";
 import type { Reading } from "@/generated/prisma/client";
 import type { Printed, ReadingView } from "@/lib/contracts/receipts";
-import { readReceipt } from "@/lib/domain/receipts/read-receipt";
 import { Refusal } from "@/lib/domain/refusal";
 import type { Actor } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
 import { read, write } from "@/lib/platform/database/client";
 import { readBytes } from "@/lib/platform/files";
 import { logError } from "@/lib/platform/log";
-import { readText } from "@/lib/platform/ocr/read-text";
+import { readFields } from "@/lib/platform/ocr/read-fields";
 import type { Books } from "../books/access";
 import { loadDocument } from "../documents/records";
 
 type Findings = Omit<ReadingView, "failure">;
 
 async function findingsIn({ userId }: Actor, bytes: Uint8Array): Promise<Findings> {
-  const { totalPence, vatPence, vatNumber, ...rest } = readReceipt(await readText(bytes, userId), today());
+  const { totalPence, vatPence, vatNumber, ...rest } = await readFields(bytes, today(), userId);
   const fields = { ...rest, total: totalPence, vat: vatPence, vat_number: vatNumber };
   return {
     ...(mapValues(fields, ({ value }) => value) as Printed),
