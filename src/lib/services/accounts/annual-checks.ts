@@ -10,7 +10,14 @@ import { retainedProfit } from "@/lib/domain/year-end/dividends";
 import { today } from "@/lib/platform/clock";
 import { booksChecks } from "../filings/books-checks";
 import { taxJournalOf } from "../tax/tax-journal";
-import { assetChecks, dividendChecks, endedChecks, saleChecks, yearEndLink } from "../year-end/checks";
+import {
+  assetChecks,
+  dividendChecks,
+  endedChecks,
+  saleChecks,
+  startChecks,
+  yearEndLink,
+} from "../year-end/checks";
 import type { AccountsWork, AccountsYear, CompanyAccountsYear } from "./annual-year";
 
 /** This is what keeps accounts from being approved without their tax. */
@@ -102,8 +109,10 @@ async function companyChecks(work: AccountsWork, year: CompanyAccountsYear): Pro
 
 /** In the order of the work, since the first that blocks is shown as the next thing to do. */
 export async function annualAccountsChecks(work: AccountsWork, year: AccountsYear): Promise<Check[]> {
+  const isDormant = "company" in year && year.company.tradingStatus !== "trading";
   return [
     ...endedChecks(work.period),
+    ...(isDormant ? [] : await startChecks(work, work.period)),
     ...(await booksChecks(work)),
     ...(await saleChecks(work, work.period)),
     ...(await assetChecks(work, work.period)),

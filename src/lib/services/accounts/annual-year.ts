@@ -68,7 +68,7 @@ async function priorTotals(work: AccountsWork): Promise<PriorTotals | null> {
   const lastYear = accountingYearBefore(work.business, work.period);
   const totals = lastYear && (await totalsOfPeriod(work, lastYear));
   if (!totals?.balances.some(({ balancePence }) => balancePence !== 0)) return null;
-  const isWhole = (await holdsProfitAndLoss(work, totals)) || (await wasFinalisedHere(work, totals));
+  const isWhole = (await holdsProfitAndLoss(work, totals.period)) || (await wasFinalisedHere(work, totals));
   return isWhole ? totals : { ...totals, lacksProfitAndLoss: true };
 }
 

@@ -23,7 +23,7 @@ import { booksChecks } from "../filings/books-checks";
 import type { Preparer } from "../filings/preparer";
 import { agedReportOf } from "../ledger/aged";
 import { taxToSetAside } from "../tax/set-aside";
-import { asCautions, assetChecks, endedChecks } from "../year-end/checks";
+import { asCautions, assetChecks, endedChecks, startChecks } from "../year-end/checks";
 import { type BooksInHand, booksReach, holdsProfitAndLoss, totalsOfPeriod } from "../year-end/reading";
 
 const MONTHS_CHARTED = 12;
@@ -57,9 +57,8 @@ async function monthsTo({ db, business }: BooksInHand, end: Day): Promise<MonthV
 
 /** Null unless the books hold the whole period, since part of it would pass for all. */
 async function comparativeTotals(books: BooksInHand, period: Period | null): Promise<PeriodTotals | null> {
-  if (!period || !(await booksReach(books, period))) return null;
-  const totals = await totalsOfPeriod(books, period);
-  return (await holdsProfitAndLoss(books, totals)) ? totals : null;
+  const isHeld = period && (await booksReach(books, period)) && (await holdsProfitAndLoss(books, period));
+  return isHeld ? totalsOfPeriod(books, period) : null;
 }
 
 export const managementPreparer: Preparer<ManagementEntries, ManagementPack> = {
@@ -87,6 +86,7 @@ export const managementPreparer: Preparer<ManagementEntries, ManagementPack> = {
   checks: async (work, { period }) =>
     asCautions([
       ...endedChecks(period),
+      ...(await startChecks(work, period)),
       ...(await booksChecks({ ...work, period: { ...work.period, ...period } })),
       ...(await assetChecks(work, period)),
     ]),

@@ -1,5 +1,4 @@
 import { links } from "@/lib/contracts/links";
-import { formatDay } from "@/lib/domain/day";
 import { caution, type Check, passed } from "@/lib/domain/filings/checks";
 import { counted } from "@/lib/domain/wording";
 import { booksStatus } from "../ledger/status";
@@ -11,7 +10,7 @@ export async function booksChecks({
   business,
   period,
 }: Pick<Work, "db" | "business" | "period">): Promise<Check[]> {
-  const { id: company, booksStartDay } = business;
+  const company = business.id;
   const { toReview, waitingOnClient, banks, missingStatements } = await booksStatus(db, company, period);
   const unreviewed = [
     ...(toReview > 0
@@ -31,12 +30,9 @@ export async function booksChecks({
         ]
       : []),
   ];
-  const gaps = [
-    ...(booksStartDay && booksStartDay > period.start
-      ? [`The books only start on ${formatDay(booksStartDay)}`]
-      : []),
-    ...(banks.length > 0 ? missingStatements : ["No statement imported"]),
-  ].map((gap) => caution(gap, links.books({ company })));
+  const gaps = (banks.length > 0 ? missingStatements : ["No statement imported"]).map((gap) =>
+    caution(gap, links.books({ company })),
+  );
   return [
     ...(unreviewed.length > 0 ? unreviewed : [passed("Nothing is waiting for review")]),
     ...(gaps.length > 0 ? gaps : [passed("Statements cover the period")]),

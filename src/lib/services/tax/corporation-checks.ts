@@ -13,7 +13,14 @@ import type { CorporationTaxFigures } from "@/lib/domain/tax/corporation/report"
 import type { AccountsYear } from "../accounts/annual-year";
 import { booksChecks } from "../filings/books-checks";
 import type { Work } from "../filings/preparer";
-import { asCautions, assetChecks, endedChecks, saleChecks, yearEndLink } from "../year-end/checks";
+import {
+  asCautions,
+  assetChecks,
+  endedChecks,
+  saleChecks,
+  startChecks,
+  yearEndLink,
+} from "../year-end/checks";
 import { frozenFigures, savedFiling } from "../year-end/other-filings";
 import { carriedIntoCompanyYear, overdrawnLoans } from "./company-year";
 import { taxJournalOf } from "./tax-journal";
@@ -76,6 +83,7 @@ export async function corporationTaxChecks(
   );
   return compact([
     ...endedChecks(period),
+    ...(await startChecks(work, period)),
     ...(await booksChecks(work)),
     ...(await saleChecks(work, period)),
     ...asCautions(await assetChecks(work, period)),

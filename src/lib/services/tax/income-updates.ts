@@ -15,7 +15,7 @@ import { reportDownload } from "../downloads";
 import { booksChecks } from "../filings/books-checks";
 import type { Download, Preparer } from "../filings/preparer";
 import { accountTotals } from "../ledger/totals";
-import { endedChecks } from "../year-end/checks";
+import { endedChecks, startChecks } from "../year-end/checks";
 import { circumstancesOf, incomeSourceOf } from "./personal-year";
 
 function forBridging(format: "csv" | "xlsx"): Download<IncomeTaxUpdateEntries, UpdateFigures> {
@@ -60,6 +60,7 @@ export const incomeTaxUpdatePreparer: Preparer<IncomeTaxUpdateEntries, UpdateFig
   checks: async (work, { source, accounts }) =>
     compact([
       ...endedChecks(work.period),
+      ...(await startChecks(work, work.period)),
       ...(await booksChecks(work)),
       source === "trade" &&
         accounts.rental_income &&

@@ -25,7 +25,7 @@ import { booksChecks } from "../filings/books-checks";
 import type { Preparer, Work } from "../filings/preparer";
 import { accountTotals } from "../ledger/totals";
 import { assetsOn } from "../year-end/asset-register";
-import { asCautions, assetChecks, endedChecks, saleChecks } from "../year-end/checks";
+import { asCautions, assetChecks, endedChecks, saleChecks, startChecks } from "../year-end/checks";
 import { balanceViews } from "./carried";
 import {
   BLANK_SELF_ASSESSMENT,
@@ -110,6 +110,7 @@ export const selfAssessmentPreparer: Preparer<SelfAssessmentEntries, SelfAssessm
       days.end > work.period.end &&
         days.end >= today() &&
         caution(`The accounts to ${formatDay(days.end)} haven't ended, so their share is provisional`),
+      ...(work.business.kind === "individual" ? [] : await startChecks(work, days)),
       ...(await booksChecks({ ...work, period: { ...work.period, ...days } })),
       ...(await saleChecks(work, days)),
       ...asCautions(await assetChecks(work, work.period)),

@@ -11,6 +11,7 @@ import { correctableBefore } from "@/lib/domain/vat/return/late-items";
 import { counted } from "@/lib/domain/wording";
 import { today } from "@/lib/platform/clock";
 import { booksChecks } from "../filings/books-checks";
+import { lateStartIn } from "../year-end/reading";
 import { DOUBTS } from "./doubts";
 import { returnLines, taxPointIn } from "./lines";
 import { scopeOf, type VatWork } from "./scope";
@@ -45,6 +46,20 @@ async function periodChecks(work: VatWork): Promise<Check[]> {
           ),
         ]
       : []),
+  ];
+}
+
+/** Opening balances fill no box, so what came before them has to be typed. */
+function lateStartChecks({ business, period }: VatWork, { adjustments }: VatFigures): Check[] {
+  const booksStartDay = lateStartIn(business, period);
+  if (!booksStartDay) return [];
+  const start = `The books only start on ${formatDay(booksStartDay)}`;
+  if (adjustments.length > 0) return [caution(`${start}, so the adjustments must cover the days before`)];
+  return [
+    blocks(
+      `${start}. Add the earlier sales and purchases to the boxes, or start the books on ${formatDay(period.start)}.`,
+      links.books({ company: business.id, tab: "set-up", view: "opening" }),
+    ),
   ];
 }
 
@@ -92,6 +107,7 @@ export async function vatChecks(work: VatWork, figures: VatFigures): Promise<Che
     ...returnChecks(figures, entries, period, today()),
     ...numberChecks(figures, business.vatRegistrations, period),
     ...(await periodChecks(work)),
+    ...lateStartChecks(work, figures),
     ...schemeChecks(figures, entries),
     ...leavingCashChecks(work),
   ];

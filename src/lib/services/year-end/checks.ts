@@ -8,7 +8,7 @@ import { differs } from "@/lib/domain/year-end/asset-agreement";
 import { unpostedDepreciation } from "@/lib/domain/year-end/asset-register";
 import { today } from "@/lib/platform/clock";
 import { assetAgreementOn, loadAssetRegister } from "./asset-register";
-import type { BooksInHand } from "./reading";
+import { type BooksInHand, holdsProfitAndLoss } from "./reading";
 import { undeclaredPayments } from "./reserves";
 
 export function yearEndLink(
@@ -21,6 +21,18 @@ export function yearEndLink(
 
 export function endedChecks({ end }: Period): Check[] {
   return end < today() ? [] : [blocks(`The period doesn't end until ${formatDay(end)}`)];
+}
+
+/** Books that start late hold only part of a period's profit, which must never pass for all of it. */
+export async function startChecks(books: BooksInHand, period: Period): Promise<Check[]> {
+  const { id: company, booksStartDay } = books.business;
+  if (!booksStartDay || (await holdsProfitAndLoss(books, period))) return [];
+  return [
+    blocks(
+      `Income and expenses from before ${formatDay(booksStartDay)} are missing. Start the books on ${formatDay(period.start)}, or put the year's totals so far in the opening balances.`,
+      links.books({ company, tab: "set-up", view: "opening" }),
+    ),
+  ];
 }
 
 /** None for a business without fixed assets. */

@@ -1,6 +1,6 @@
 import { accountingYearHolding } from "@/lib/domain/accounting-years";
 import { isProfitAndLoss, type PeriodTotals, upTo } from "@/lib/domain/accounts/totals";
-import { type Day, earlierOf, type Period } from "@/lib/domain/day";
+import { type Day, earlierOf, laterOf, type Period } from "@/lib/domain/day";
 import { CONTROL_CODES, type ControlAccount } from "@/lib/domain/ledger/chart";
 import type { Heading } from "@/lib/domain/ledger/headings";
 import type { JournalSource } from "@/lib/domain/ledger/journal";
@@ -88,13 +88,19 @@ export function postingsFrom(
   return postingsWhere(db, sql`Journal.businessId = ${business.id} AND source = ${source}`, period);
 }
 
+/** The day that the books start, if that leaves out some of the business's days in a period. */
+export function lateStartIn(
+  { booksStartDay, incorporationDay }: Books["business"],
+  { start }: Period,
+): Day | null {
+  return booksStartDay && booksStartDay > laterOf(start, incorporationDay ?? start) ? booksStartDay : null;
+}
+
 /** Income and expenses in the opening balances stand for their accounting year up to then. */
-export async function holdsProfitAndLoss(
-  books: BooksInHand,
-  { period, movements }: PeriodTotals,
-): Promise<boolean> {
-  const { business } = books;
-  if ((business.booksStartDay ?? period.start) <= period.start) return true;
+export async function holdsProfitAndLoss(books: BooksInHand, period: Period): Promise<boolean> {
+  const { db, business } = books;
+  if (!lateStartIn(business, period)) return true;
+  const movements = await accountTotals(db, business.id, period);
   const accountIds = new Set(movements.filter(isProfitAndLoss).map(({ accountId }) => accountId));
   return (await postingsFrom(books, "opening", period)).some(
     ({ accountId, day }) =>
