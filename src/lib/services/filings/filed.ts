@@ -3,11 +3,13 @@ import type { Acknowledgement } from "@/lib/contracts/fields";
 import type { correctFiledCall, markFiledElsewhereCall, recordFiledCall } from "@/lib/contracts/filing-steps";
 import type { FilingRef } from "@/lib/contracts/filings";
 import { type Day, formatDay } from "@/lib/domain/day";
+import { obstacleIn } from "@/lib/domain/filings/checks";
 import type { FilingKind } from "@/lib/domain/filings/kinds";
 import { Refusal } from "@/lib/domain/refusal";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
 import type { Ledger } from "../books/change";
+import { endedChecks } from "../year-end/checks";
 import { refuseIfSending } from "./in-flight";
 import type { Work } from "./preparer";
 import { PREPARERS } from "./preparers";
@@ -21,7 +23,19 @@ import {
   UNAPPROVED,
 } from "./work";
 
-const FILED_IN_ARREARS: FilingKind[] = ["vat", "annual_accounts", "corporation_tax", "self_assessment"];
+const FILED_IN_ARREARS: FilingKind[] = [
+  "vat",
+  "annual_accounts",
+  "corporation_tax",
+  "self_assessment",
+  "income_tax_updates",
+];
+
+function refuseIfTooSoon({ kind, period }: Work): void {
+  if (period.start > today()) throw new Refusal(`The period doesn't begin until ${formatDay(period.start)}`);
+  const unfinished = FILED_IN_ARREARS.includes(kind) && obstacleIn(endedChecks(period));
+  if (unfinished) throw new Refusal(unfinished);
+}
 
 function checkFiledDay({ kind, period }: Work, day: Day): void {
   if (day > today()) throw new Refusal("The date filed can't be in the future", "invalid");
@@ -85,6 +99,7 @@ export function markFiledElsewhere(
       );
     refuseIfFrozen(work);
     if (input.filed_date) checkFiledDay(work, input.filed_date);
+    refuseIfTooSoon(work);
     await saveFiling(work, {
       ...UNAPPROVED,
       stage: "filed",
