@@ -31,6 +31,7 @@ model Customer {
   appointments Appointment[]
   threads      Thread[]
   questions    Question[]
+  sharedBooks  Engagement[]
 
   @@index([practiceId, identifier])
   @@index([userId])
@@ -67,6 +68,8 @@ model Business {
   /// MM-DD.
   yearEnd                 String?
   firstYearEnd            String?
+  /// The periods in which the year end moved, as `start/end` with spaces between.
+  changeovers             String?
   dormant                 Boolean      @default(false)
   payeReference           String?
   accountsOfficeReference String?
@@ -125,12 +128,15 @@ model Engagement {
   archivedAt    DateTime?
   /// The books are closed to the practice.
   endedAt       DateTime?
+  /// The customer who opened their own books to the practice. Its filings stay under them when the books close.
+  sharedById    String?
   /// Triggers raise it whenever anything that the client's deadlines rest on changes.
   revision      Int       @default(0)
 
   practice      Practice       @relation(fields: [practiceId], references: [id])
   business      Business       @relation(fields: [businessId], references: [id], onDelete: Cascade)
   responsible   User?          @relation(fields: [responsibleId], references: [id])
+  sharedBy      Customer?      @relation(fields: [sharedById], references: [id])
   filings       Filing[]
   tasks         Task[]
   deadlineNotes DeadlineNote[]
@@ -144,4 +150,5 @@ model Engagement {
 
   @@unique([practiceId, businessId])
   @@index([businessId])
+  @@index([sharedById])
 }

@@ -105,3 +105,18 @@ test("deleting erases an empty company, and archives one that can then be restor
   await button(page, "Restore Raman Studio Ltd").click();
   await expect(page.getByText("No Companies Found")).toBeVisible();
 });
+
+test("a year is lengthened to reach a new year end", async ({ page, staff }) => {
+  const year = new Date().getFullYear();
+  const lengthened = `1 Apr ${year - 1} to 30 Jun ${year}`;
+  await staff.addClient({ incorporation_date: "2020-04-01", year_end: "03-31" });
+  await page.goto("/dashboard/companies");
+  await button(page, "Edit Harbour Lane Ltd").click();
+  await page.getByLabel("Year end").selectOption("June");
+  await page.getByLabel("Period in which it changes").selectOption(lengthened);
+  await expectFinishedScreen(page, "company-changeover");
+  await button(page, "Save Changes").click();
+  await button(page, "View Harbour Lane Ltd").click();
+  await expect(page.getByRole("dialog")).toContainText(`Year end changed in${lengthened}`);
+  await expectFinishedScreen(page, "company-changed-year");
+});

@@ -6,7 +6,9 @@ import {
   accountingYearsWithin,
   type YearFacts,
 } from "@/lib/domain/accounting-years";
-import { addMonths } from "@/lib/domain/day";
+import { addDays, addMonths } from "@/lib/domain/day";
+import { periodsOfAccount } from "@/lib/domain/tax/income/periods-of-account";
+import { afterChangeover, changeoversTo } from "@/lib/domain/year-end-change";
 import { anyDay } from "../support/any-day";
 
 const COMPANY: YearFacts = {
@@ -14,6 +16,7 @@ const COMPANY: YearFacts = {
   yearEnd: null,
   incorporationDay: "2025-06-05",
   firstYearEnd: null,
+  changeovers: null,
 };
 
 test.each<[Partial<YearFacts>, string[]]>([
@@ -50,4 +53,38 @@ test("years run back to back from a first period of six to eighteen months", () 
       },
     ),
   );
+});
+
+test("however often the year end changes, earlier years stay and no day is lost or repeated", () => {
+  const range = { start: "2025-01-01", end: "2032-01-01" };
+  fc.assert(
+    fc.property(
+      fc.array(fc.tuple(anyDay("2024-01-01", "2024-12-31"), fc.nat()), { maxLength: 4 }),
+      (changes) => {
+        let facts = COMPANY;
+        for (const [day, pick] of changes) {
+          const offered = changeoversTo(day.slice(5), facts, range);
+          const changeover = offered[pick % offered.length]!;
+          const earlier = accountingYearsWithin(facts, range).filter(({ end }) => end < changeover.start);
+          facts = { ...facts, ...afterChangeover(facts, changeover) };
+
+          const years = accountingYearsWithin(facts, range);
+          expect(years.slice(0, earlier.length + 1)).toEqual([...earlier, changeover]);
+          expect(years.slice(1).map(({ start }) => addDays(start, -1))).toEqual(
+            years.slice(0, -1).map(({ end }) => end),
+          );
+        }
+      },
+    ),
+  );
+});
+
+test("a landlord who leaves 31 March is still taxed on the first five days of April", () => {
+  const landlord = { ...COMPANY, kind: "landlord", incorporationDay: null, yearEnd: "03-31" } as const;
+  const facts = { ...landlord, ...afterChangeover(landlord, { start: "2026-04-01", end: "2026-12-31" }) };
+  expect([2025, 2026, 2027].flatMap((year) => periodsOfAccount(facts, year))).toEqual([
+    { start: "2025-04-01", end: "2026-03-31" },
+    { start: "2026-04-01", end: "2027-04-05" },
+    { start: "2027-04-06", end: "2028-04-05" },
+  ]);
 });

@@ -21,11 +21,15 @@ const vatSpell = z.object({
 });
 export type VatSpell = z.output<typeof vatSpell>;
 
+const changeover = z.object({ start: day, end: day });
+
 const companyDetails = company.extend({
   utr: maybe,
   incorporation_date: maybe,
   year_end: maybe,
   first_year_end: maybe,
+  /** The periods in which the year end moved. */
+  changeovers: z.array(changeover),
   dormant: z.boolean(),
   paye_reference: maybe,
   accounts_office_reference: maybe,
@@ -84,7 +88,12 @@ export const updateCompanyCall = defineCall({
   path: "/company-manager/companies/{pk}",
   summary: "Change the fields given. A customer may change only a business that they keep.",
   access: "user",
-  input: businessFields.partial().extend({ ...engagementFields.shape, ...oneCompany.shape }),
+  input: businessFields.partial().extend({
+    /** A year, shortened or lengthened, whose last day is the year end from then on. */
+    changeover: changeover.nullish(),
+    ...engagementFields.shape,
+    ...oneCompany.shape,
+  }),
   output: withDetails,
 });
 

@@ -6,7 +6,8 @@ import { Panel } from "@/components/ui/Panel";
 import type { CompanyDetails } from "@/lib/contracts/companies";
 import { formatYearEnd, yearEndOf } from "@/lib/domain/accounting-years";
 import { SERVICE_LABELS } from "@/lib/domain/business";
-import { type Day, formatDay } from "@/lib/domain/day";
+import { type Day, formatDay, formatPeriod } from "@/lib/domain/day";
+import { yearFactsOf } from "./year-facts";
 
 function mono(text: string | null): ReactNode {
   return text && <span className="figure">{text}</span>;
@@ -18,12 +19,7 @@ function date(day: Day | null): ReactNode {
 
 export function CompanyFacts({ company }: { company: CompanyDetails }): ReactNode {
   const limited = company.kind === "limited_company";
-  const yearEnd = yearEndOf({
-    kind: company.kind,
-    yearEnd: company.year_end,
-    incorporationDay: company.incorporation_date,
-    firstYearEnd: company.first_year_end,
-  });
+  const yearEnd = yearEndOf(yearFactsOf(company));
   const address = compact([
     addressLine(company, null),
     company.country_code !== "GB" && company.country_code,
@@ -33,6 +29,10 @@ export function CompanyFacts({ company }: { company: CompanyDetails }): ReactNod
     [limited ? "Incorporated" : "Started", date(company.incorporation_date)],
     ["Year end", mono(yearEnd && formatYearEnd(yearEnd))],
     company.first_year_end !== null && ["First year end", date(company.first_year_end)],
+    company.changeovers.length > 0 && [
+      "Year end changed in",
+      company.changeovers.map(formatPeriod).join(", "),
+    ],
     limited && ["Confirmation date", date(company.confirmation_date)],
     limited && ["Trading", company.dormant ? "Dormant" : "Yes"],
     ["PAYE reference", mono(company.paye_reference)],

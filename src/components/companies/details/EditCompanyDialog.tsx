@@ -1,6 +1,6 @@
 "use client";
 
-import { type ReactNode, useState } from "react";
+import { type ReactNode, useEffect, useState } from "react";
 import { useWatch } from "react-hook-form";
 import { FieldGrid, FieldSet } from "@/components/ui/Field";
 import { FormDialog } from "@/components/ui/FormDialog";
@@ -13,6 +13,7 @@ import { BUSINESS_KIND_LABELS, type BusinessKind } from "@/lib/domain/business";
 import { changesTo } from "@/lib/domain/clients/changes";
 import { servicesOnBecoming } from "@/lib/domain/clients/services";
 import { YearEndField } from "../YearEndField";
+import { ChangeoverField } from "./ChangeoverField";
 import { EngagementFields } from "./EngagementFields";
 
 export function EditCompanyDialog({
@@ -23,12 +24,17 @@ export function EditCompanyDialog({
   onClose: () => void;
 }): ReactNode {
   // Only what is changed here is sent, so a colleague's edit to another field survives.
-  const [held] = useState({ ...company, ...company.engagement });
+  const [held] = useState({ ...company, ...company.engagement, changeover: null });
   const form = useSchemaForm(updateCompanyCall.input, held);
   const { control } = form;
-  const [kind = company.kind, number] = useWatch({ control, name: ["kind", "company_registration_number"] });
+  const [kind = company.kind, number, yearEnd] = useWatch({
+    control,
+    name: ["kind", "company_registration_number", "year_end"],
+  });
   const limited = kind === "limited_company";
   const update = useAction(updateCompanyCall, { done: "Details saved" });
+  // A changeover leads to one year end only.
+  useEffect(() => form.setValue("changeover", null), [form, yearEnd]);
 
   function become(chosen: BusinessKind): void {
     form.setValue("kind", chosen);
@@ -82,6 +88,9 @@ export function EditCompanyDialog({
             label={limited ? "Incorporation date" : "Start date"}
           />
           <YearEndField control={control} name="year_end" kind={kind} />
+          {yearEnd && yearEnd !== held.year_end && (
+            <ChangeoverField control={control} name="changeover" company={company} yearEnd={yearEnd} />
+          )}
           <DayField
             control={control}
             name="first_year_end"

@@ -15,6 +15,7 @@ const WORDS: Record<string, string> = {
   vat: "VAT registration",
   utr: "UTR",
   incorporationDay: "start date",
+  changeovers: "year end",
   dormant: "dormant status",
   payeReference: "PAYE reference",
   accountsOfficeReference: "Accounts Office reference",

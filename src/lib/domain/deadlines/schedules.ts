@@ -4,6 +4,7 @@ import type { FilingKind } from "../filings/kinds";
 import { taxMonthOf } from "../payroll/periods";
 import { corporationTaxPaymentDay, corporationTaxReturnDay, taxPeriodsOf } from "../tax/corporation/periods";
 import { julyPaymentDay, selfAssessmentDueDay, updateDueDay, updatePeriods } from "../tax/income/dates";
+import { endsWithMarch } from "../tax/income/periods-of-account";
 import { formatTaxYear, taxYearOf, taxYearPeriod } from "../tax/tax-year";
 import { vatDueDay, vatPeriodLabel, vatPeriodsWithin } from "../vat/periods";
 import { accountsDueDay, confirmationDueDay, reviewPeriodsTo } from "./companies-house";
@@ -77,7 +78,9 @@ export const SCHEDULES: Partial<Record<FilingKind, Schedule>> = {
   income_tax_updates: {
     // Calendar quarters are for a business whose year ends on 31 March.
     periods: (facts, range) =>
-      taxYearsWithin(range).flatMap(({ end }) => updatePeriods(taxYearOf(end), yearEndOf(facts) === "03-31")),
+      taxYearsWithin(range).flatMap(({ end }) =>
+        updatePeriods(taxYearOf(end), endsWithMarch(facts, taxYearOf(end))),
+      ),
     longestWaitDays: 38,
     dueDay: ({ end }) => updateDueDay(end),
     title: ({ end }) => `Income Tax quarterly update to ${formatDay(end)}`,

@@ -1,11 +1,12 @@
 import { intersection, isEmptyObject } from "es-toolkit";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { updateCompanyCall } from "@/lib/contracts/companies";
-import type { BusinessFields, EngagementFields } from "@/lib/contracts/company-fields";
-import { checkYearFacts, refuseMovingYears } from "@/lib/domain/accounting-years";
+import type { EngagementFields } from "@/lib/contracts/company-fields";
+import { checkYearFacts } from "@/lib/domain/accounting-years";
 import { changesTo, describeChanges } from "@/lib/domain/clients/changes";
 import { servicesOpenTo } from "@/lib/domain/clients/services";
 import { found } from "@/lib/domain/refusal";
+import { afterChangeover, refuseMovingYears } from "@/lib/domain/year-end-change";
 import type { Actor } from "@/lib/platform/auth/actor";
 import { type Db, write } from "@/lib/platform/database/client";
 import { openToEdit } from "./access";
@@ -15,9 +16,14 @@ import { recordCompanyChange } from "./record-change";
 import { reportedYears } from "./reported-years";
 import { getCompany } from "./views";
 
-async function changeBusiness(db: Db, id: number, fields: Partial<BusinessFields>): Promise<object> {
+type Fields = Omit<InputOf<typeof updateCompanyCall>, "pk">;
+
+async function changeBusiness(db: Db, id: number, { changeover, ...fields }: Fields): Promise<object> {
   const held = found(await db.business.findUnique({ where: { id } }), "Company");
-  const changes = changesTo(held, businessColumns(fields));
+  const changes = changesTo(held, {
+    ...businessColumns(fields),
+    ...(changeover && afterChangeover(held, changeover)),
+  });
   const business = await db.business.update({ where: { id }, data: changes });
   checkYearFacts(business);
   refuseMovingYears(await reportedYears(db, [id]), held, business);

@@ -2,6 +2,7 @@ import { groupBy, omit } from "es-toolkit";
 import type { Business, Engagement } from "@/generated/prisma/client";
 import type { CompanyDetails, ListedCompany } from "@/lib/contracts/companies";
 import type { CompanyView } from "@/lib/contracts/customers";
+import { changeoversOf } from "@/lib/domain/accounting-years";
 import type { Service } from "@/lib/domain/business";
 import { customerName } from "@/lib/domain/clients/names";
 import type { Actor, Staff } from "@/lib/platform/auth/actor";
@@ -104,6 +105,7 @@ export async function getCompany(actor: Actor, { pk }: { pk: number }): Promise<
       incorporation_date: business.incorporationDay,
       year_end: business.yearEnd,
       first_year_end: business.firstYearEnd,
+      changeovers: changeoversOf(business),
       dormant: business.dormant,
       paye_reference: business.payeReference,
       accounts_office_reference: business.accountsOfficeReference,

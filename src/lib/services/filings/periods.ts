@@ -2,6 +2,7 @@ import { sortBy, uniqBy } from "es-toolkit";
 import type { Filing } from "@/generated/prisma/client";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { FilingPeriodView, listFilingPeriodsCall } from "@/lib/contracts/filings";
+import { LONGEST_PERIOD_MONTHS } from "@/lib/domain/accounting-years";
 import { addMonths, type Day, dayOf, isWithin, partsOf, type Period } from "@/lib/domain/day";
 import { type DeadlineFacts, deadlinesOfPeriods } from "@/lib/domain/deadlines/deadlines";
 import { type FilingKind, filingKindsFor } from "@/lib/domain/filings/kinds";
@@ -25,8 +26,6 @@ const PROGRESS = {
   filedDay: true,
 } as const;
 export type Progress = Pick<Filing, keyof typeof PROGRESS>;
-
-const LONGEST_PERIOD_MONTHS = 18;
 
 export function periodsOf(
   { business, engagement }: Client,

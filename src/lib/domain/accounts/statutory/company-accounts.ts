@@ -1,4 +1,5 @@
-import { addMonths, type Day, formatDay, type Period } from "../../day";
+import { checkPeriodLength } from "../../accounting-years";
+import { type Day, formatDay, type Period } from "../../day";
 import { Refusal } from "../../refusal";
 import { type AnnualAccounts, checkApprovalDay } from "../annual-accounts";
 import { isProfitAndLoss } from "../totals";
@@ -15,15 +16,11 @@ export interface CompanyAccounts extends AnnualAccounts {
   prior: { period: Period; averageEmployees: number } | null;
 }
 
-const LONGEST_PERIOD_MONTHS = 18;
 const PROFIT_AND_LOSS_FILED_FROM: Day = "2028-04-01";
 
 /** Refuses a company that can't have these accounts. */
 export function checkEligible(year: StatutoryYear): void {
-  const { period } = year.current;
-  if (period.end >= addMonths(period.start, LONGEST_PERIOD_MONTHS)) {
-    throw new Refusal(`A company's accounts can cover at most ${LONGEST_PERIOD_MONTHS} months`, "invalid");
-  }
+  checkPeriodLength(year.current.period);
   if (!/^[A-Z0-9]{8}$/.test(year.company.number)) {
     throw new Refusal("The accounts need the company's eight-character registration number", "invalid");
   }

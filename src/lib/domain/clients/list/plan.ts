@@ -1,7 +1,8 @@
 import { isEmptyObject, isEqual, isNil, omitBy } from "es-toolkit";
-import { checkYearFacts, refuseMovingYears } from "../../accounting-years";
+import { checkYearFacts } from "../../accounting-years";
 import { Refusal } from "../../refusal";
 import type { VatTerms } from "../../vat/change-registration";
+import { refuseMovingYears } from "../../year-end-change";
 import { customerName, nameKey } from "../names";
 import {
   type BooksFacts,
@@ -128,7 +129,13 @@ export class ImportPlan {
 
   private newBooks({ books: { name }, defaults }: ClientRow): ClientBooks {
     const blank = { companyNumber: null, keeperUserId: null, services: null, responsibleId: null, vat: null };
-    const years = { yearEnd: null, incorporationDay: null, firstYearEnd: null, reportedYears: [] };
+    const years = {
+      yearEnd: null,
+      incorporationDay: null,
+      firstYearEnd: null,
+      changeovers: null,
+      reportedYears: [],
+    };
     const ids = { id: this.newId.business(), engagementId: this.newId.text() };
     return new Draft<BooksFacts>(
       { ...blank, ...years, ...defaults, ...ids, name, vatIsSettled: false },

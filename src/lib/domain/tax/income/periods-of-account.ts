@@ -1,5 +1,5 @@
-import { accountingYearsWithin, yearEndOf, type YearFacts } from "../../accounting-years";
-import { dayOf, type Period } from "../../day";
+import { accountingYearsWithin, yearEndOn, type YearFacts } from "../../accounting-years";
+import { addDays, type Day, dayOf, type Period } from "../../day";
 import { type Pence, sumPence } from "../../money";
 import type { ProfitTotals } from "../adjusted-profit";
 import { capitalAllowances, type PoolBalances } from "../capital-allowances/allowances";
@@ -34,12 +34,23 @@ export interface BusinessProfit {
   pools: PoolBalances;
 }
 
+/** Whether the accounts of a tax year are made up to 31 March, which then stands for 5 April. */
+export function endsWithMarch(facts: YearFacts, taxYear: TaxYear): boolean {
+  return yearEndOn(facts, dayOf(taxYear + 1, 3, 31)) === "03-31";
+}
+
+/** Rents are taxed by the tax year, whatever day a landlord's accounts are made up to. */
+function rentalYear(facts: YearFacts, taxYear: TaxYear): Period {
+  const endOf = (year: TaxYear): Day =>
+    endsWithMarch(facts, year) ? dayOf(year + 1, 3, 31) : taxYearPeriod(year).end;
+  return { start: addDays(endOf(taxYear - 1), 1), end: endOf(taxYear) };
+}
+
 /** Accounts that only begin in the first five days of April belong to the next tax year. */
 export function periodsOfAccount(facts: YearFacts, taxYear: TaxYear): Period[] {
   const year = taxYearPeriod(taxYear);
   if (facts.incorporationDay && facts.incorporationDay > year.end) return [];
-  // Rents are taxed by the tax year, whatever day a landlord's accounts are made up to.
-  if (facts.kind === "landlord" && yearEndOf(facts) !== "03-31") return [year];
+  if (facts.kind === "landlord") return [rentalYear(facts, taxYear)];
   return accountingYearsWithin(facts, year).filter(
     ({ start, end }) => start < dayOf(taxYear + 1, 4, 1) || end <= year.end,
   );
