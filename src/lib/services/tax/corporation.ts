@@ -5,6 +5,7 @@ import {
   corporationTaxEntries,
   type CorporationTaxEntries,
 } from "@/lib/contracts/tax-returns";
+import { printedTurnover } from "@/lib/domain/accounts/statutory/micro-entity-formats";
 import { signingDirector, sittingDirectors } from "@/lib/domain/company-register/register";
 import { isFrozen } from "@/lib/domain/filings/stages";
 import { sumPence } from "@/lib/domain/money";
@@ -20,8 +21,8 @@ import { type CompanyAccountsYear, signedCompanyAccounts } from "../accounts/ann
 import { loadCompanyRegister } from "../company-register/register";
 import { download } from "../downloads";
 import type { Preparer } from "../filings/preparer";
-import { accountTotals } from "../ledger/totals";
 import { frozenFigures, lastAnswers, savedFiling } from "../year-end/other-filings";
+import { totalsOfPeriod } from "../year-end/reading";
 import { balanceViews } from "./carried";
 import { BLANK_CORPORATION_TAX, carriedIntoCompanyYear, companyHandover, companyYear } from "./company-year";
 import {
@@ -33,8 +34,12 @@ import {
 import { taxJournalOf } from "./tax-journal";
 
 async function figuresOf(work: CorporationTaxWork): Promise<CorporationTaxFigures> {
-  const { db, business, entries } = work;
-  const year = await companyYear(work, work.period, entries);
+  const { business, entries } = work;
+  const totals = await totalsOfPeriod(work, work.period);
+  const year = {
+    ...(await companyYear(work, work.period, entries)),
+    printedTurnoverPence: printedTurnover(totals),
+  };
   const computation = computeCorporationTax(year);
   const earlier = await lastAnswers<CorporationTaxEntries>(
     work,
@@ -60,7 +65,7 @@ async function figuresOf(work: CorporationTaxWork): Promise<CorporationTaxFigure
     taxPence: computation.taxPence,
     declarant,
     handover: companyHandover(computation),
-    accounts: accountsByHeading(await accountTotals(db, business.id, year.period)),
+    accounts: accountsByHeading(totals.movements),
   };
 }
 

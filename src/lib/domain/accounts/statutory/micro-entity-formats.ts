@@ -1,8 +1,8 @@
 import type { Period } from "../../day";
 import type { Heading } from "../../ledger/headings";
-import { negate } from "../../money";
+import { negate, type Pence } from "../../money";
 import { EQUITY_SECTIONS, equityLinesInPounds, type EquitySection, roundToProfit } from "../equity";
-import { type FinancialStatement, withBlankComparatives } from "../financial-statement";
+import { amountInRow, type FinancialStatement, withBlankComparatives } from "../financial-statement";
 import { drawUp, type Layout, optional, single, subtotal, total } from "../layout";
 import { gatherLines, type Line, lineOf, wholeSection } from "../lines";
 import { NET_ASSET_SECTIONS, netAssetsBySection, type NetAssetSection, roundNetAssets } from "../net-assets";
@@ -90,6 +90,11 @@ function profitLines(year: ReportedTotals): Line<ProfitSection>[] {
 export function microEntityProfitAndLoss(years: ReportedTotals[]): FinancialStatement {
   const statement = drawUp(PROFIT_AND_LOSS, "pounds", years, profitLines);
   return years.some(isProfitUnknown) ? withBlankComparatives(statement) : statement;
+}
+
+/** It may be the pound above or below, whichever makes the statement add up. */
+export function printedTurnover(year: PeriodTotals): Pence {
+  return amountInRow(microEntityProfitAndLoss([year]), "turnover");
 }
 
 export function microEntityBalanceSheet(years: PeriodTotals[]): FinancialStatement {

@@ -1,4 +1,6 @@
-import { addDays, addStatutoryMonths, type Day, daysIn, isWithin, type Period } from "../../day";
+import { checkPeriodLength } from "../../accounting-years";
+import { nearestPound } from "../../accounts/whole-pounds";
+import { addDays, type Day, daysIn, isWithin, type Period } from "../../day";
 import { negate, type Pence, proportion } from "../../money";
 import { Refusal } from "../../refusal";
 import { adjustedProfitLines, type ProfitTotals } from "../adjusted-profit";
@@ -16,9 +18,11 @@ export interface TaxBalances {
 }
 
 export interface CompanyYear {
-  /** The period of the accounts: 18 months at most. */
+  /** The period of the accounts. */
   period: Period;
   totals: ProfitTotals;
+  /** Sales and rents in whole pounds, as the accounts print them. An estimate has no accounts. */
+  printedTurnoverPence?: Pence;
   assets: readonly TaxAsset[];
   broughtForward: TaxBalances;
   associatedCompanies: number;
@@ -41,9 +45,7 @@ export function checkCompanyYear({
   broughtForward,
   declared = [],
 }: CompanyYear): void {
-  if (period.end < period.start || period.end > addStatutoryMonths(addDays(period.start, -1), 18)) {
-    throw new Refusal("A company's accounts must cover between one day and 18 months", "invalid");
-  }
+  checkPeriodLength(period);
   if ([broughtForward.tradingLossesPence, ...Object.values(broughtForward.pools)].some(isNegative)) {
     throw new Refusal("Losses and pools brought forward can't be negative", "invalid");
   }
@@ -75,6 +77,18 @@ export function tradingAdjustments(year: CompanyYear): WorkingLine[] {
 export function shareOfAccounts(pence: Pence, taxPeriod: Period, accounts: Period): Pence {
   const upTo = (end: Day): Pence => proportion(pence, daysIn({ ...accounts, end }), daysIn(accounts));
   return upTo(taxPeriod.end) - upTo(addDays(taxPeriod.start, -1));
+}
+
+/** Box 145. It is shared out in whole pounds, so that the returns add up to the accounts. */
+export function tradingTurnover(
+  { period, totals, printedTurnoverPence }: CompanyYear,
+  taxPeriod: Period,
+): Pence {
+  const tradingPence =
+    printedTurnoverPence === undefined
+      ? nearestPound(totals.turnover ?? 0)
+      : printedTurnoverPence - nearestPound(totals.rental_income ?? 0);
+  return 100 * shareOfAccounts(tradingPence / 100, taxPeriod, period);
 }
 
 export function paidWithin(period: Period, amounts: readonly DatedAmount[] = []): Pence {

@@ -18,6 +18,7 @@ import {
   shareOfAccounts,
   type TaxBalances,
   tradingAdjustments,
+  tradingTurnover,
 } from "./company-year";
 import { directorsLoanTax, type DirectorsLoanTax } from "./directors-loan";
 import { corporationTaxPaymentDay, taxPeriodsOf } from "./periods";
@@ -110,7 +111,7 @@ function computeTaxPeriod(
   });
   return {
     ...facts,
-    turnoverPence: share(totals.turnover),
+    turnoverPence: tradingTurnover(year, period),
     allowances,
     profit,
     charge,
