@@ -1,9 +1,13 @@
+import { readdirSync, readFileSync } from "node:fs";
 import AdmZip from "adm-zip";
 import { expect, test } from "vitest";
+import { addCompanyCall } from "@/lib/contracts/companies";
 import { downloadCustomerCall, unlinkCustomerCall } from "@/lib/contracts/customers";
 import { markFiledElsewhereCall } from "@/lib/contracts/filing-steps";
 import { addMyBusinessCall, endLinkCall } from "@/lib/contracts/me";
 import { startThreadCall } from "@/lib/contracts/messages";
+import { closeMyAccountCall } from "@/lib/contracts/my-account";
+import { write } from "@/lib/platform/database/client";
 import { askToLink, linkWith, newAppUser } from "../../support/app-users";
 import { busyClient } from "../../support/busy-client";
 import { visitor } from "../../support/in-process";
@@ -54,13 +58,21 @@ test("another practice's client can't be downloaded, nor someone who has yet to 
     expect((await staff.refusal(downloadCustomerCall, { customer_id })).status).toBe(404);
 });
 
-test("when a customer ends their link, the practice can still reach its filings but not their books", async () => {
+async function filedForAppUser() {
   const [staff, user] = [await visitor.signIn(), await newAppUser(visitor)];
   const { company } = await user.call(addMyBusinessCall, { company_name: "Raman Ltd", year_end: "03-31" });
   const id = await linkWith(staff, user, [company.pk]);
   const accounts = { company_pk: company.pk, kind: "annual_accounts", period: "2025-03-31" };
   await staff.call(markFiledElsewhereCall, { ...accounts, reference: "AA-4471" });
-  await user.call(endLinkCall, { id });
+  return { staff, user, id };
+}
+
+test.each([
+  ["ends their link", (user, id) => user.call(endLinkCall, { id })],
+  ["closes their account", (user) => user.call(closeMyAccountCall, { confirmation: "CLOSE" })],
+])("when a customer %s, the practice can still reach its filings but not their books", async (_, leave) => {
+  const { staff, user, id } = await filedForAppUser();
+  await leave(user, id);
 
   expect(await customersOf(staff, true)).toMatchObject([{ user_id: id, has_login: true, books: [] }]);
   const files = await downloaded(staff, id);
@@ -70,4 +82,33 @@ test("when a customer ends their link, the practice can still reach its filings 
       .filter((name) => name.includes("books/"))
       .sort(),
   ).toEqual(["closed-books/1/filings/filings.json", "closed-books/1/tasks.csv"]);
+});
+
+test("the filings stay with a customer who leaves while the practice keeps other books for them", async () => {
+  const { staff, user, id } = await filedForAppUser();
+  await staff.call(addCompanyCall, { customer_id: id, company_name: "Raman Lettings Ltd" });
+  await user.call(endLinkCall, { id });
+
+  expect(await customersOf(staff)).toMatchObject([{ user_id: id, has_login: false }]);
+  expect((await downloaded(staff, id))["closed-books/1/filings/filings.json"]).toContain("AA-4471");
+});
+
+test("upgrading finds who shared books that had already closed", async () => {
+  const [left, closed, closedLater] = [
+    await filedForAppUser(),
+    await filedForAppUser(),
+    await filedForAppUser(),
+  ];
+  await left.user.call(endLinkCall, { id: left.id });
+  for (const { user } of [closed, closedLater])
+    await user.call(closeMyAccountCall, { confirmation: "CLOSE" });
+
+  const file = readdirSync("prisma/migrations").find((name) => name.includes("sharers"));
+  const [backfill] = /^UPDATE[^;]+/m.exec(readFileSync(`prisma/migrations/${file}`, "utf8"))!;
+  await write(async (db) => {
+    await db.engagement.updateMany({ data: { sharedById: null } });
+    await db.$executeRawUnsafe(backfill);
+  });
+  for (const { staff, id } of [left, closed, closedLater])
+    expect((await downloaded(staff, id))["closed-books/1/filings/filings.json"]).toContain("AA-4471");
 });

@@ -15,7 +15,7 @@ import { type ArchiveEntry, inFolder, jsonEntry, numberedName, zipDownload } fro
 import { audit } from "../audit";
 import { openClientBooks } from "../books/access";
 import { visibleTo } from "../messages/access";
-import { archivedBy } from "./records";
+import { ARCHIVED } from "./records";
 import { describeCustomer } from "./views";
 
 async function businessFolders(staff: Staff, customer: CustomerView): Promise<ArchiveEntry[]> {
@@ -29,10 +29,9 @@ async function businessFolders(staff: Staff, customer: CustomerView): Promise<Ar
 }
 
 /** Numbered and not named, since even the name of books that are no longer shared is closed. */
-async function closedBooksFolders({ practiceId, userId }: Customer): Promise<ArchiveEntry[]> {
-  if (!userId) return [];
+async function closedBooksFolders({ id: sharedById }: Customer): Promise<ArchiveEntry[]> {
   const ended = await read().engagement.findMany({
-    where: { practiceId, endedAt: { not: null }, business: { keeperUserId: userId } },
+    where: { sharedById, endedAt: { not: null } },
     orderBy: { businessId: "asc" },
   });
   const folders: ArchiveEntry[][] = [];
@@ -48,7 +47,7 @@ export async function downloadCustomer(
 ): Promise<File> {
   const customer = found(
     await read().customer.findUnique({
-      where: { id, practiceId: staff.practiceId, OR: [{ status: "active" }, archivedBy(staff.practiceId)] },
+      where: { id, practiceId: staff.practiceId, OR: [{ status: "active" }, ARCHIVED] },
     }),
     "Customer",
   );

@@ -11,10 +11,10 @@ import type { Db } from "@/lib/platform/database/client";
 const MOST_CLIENTS = 20_000;
 
 /** The practice's own former clients, and app users who have left it holding filings. */
-export function archivedBy(practiceId: string): Prisma.CustomerWhereInput {
-  const filedFor = { engagements: { some: { practiceId, filings: { some: {} } } } };
-  return { status: "ended", OR: [{ userId: null }, { user: { businesses: { some: filedFor } } }] };
-}
+export const ARCHIVED: Prisma.CustomerWhereInput = {
+  status: "ended",
+  OR: [{ userId: null }, { sharedBooks: { some: { filings: { some: {} } } } }],
+};
 
 /** Someone who has yet to accept can't be read or changed. */
 export async function activeCustomer(db: Db, { practiceId }: Staff, id: string): Promise<Customer> {

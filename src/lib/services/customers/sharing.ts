@@ -39,10 +39,11 @@ export async function shareBooks(
       create: {
         practiceId,
         businessId,
+        sharedById: customerId,
         startDay: today(),
         services: usualServices(kind, vatRegistrations.length > 0),
       },
-      update: {},
+      update: { sharedById: customerId },
     });
   }
   await db.engagement.updateMany({

@@ -8,7 +8,7 @@ import { found } from "@/lib/domain/refusal";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { read } from "@/lib/platform/database/client";
 import { engagedBooks } from "../companies/views";
-import { archivedBy } from "./records";
+import { ARCHIVED } from "./records";
 
 const alphabet = new Intl.Collator("en-GB");
 
@@ -91,9 +91,7 @@ export async function listCustomers(
   { practiceId }: Staff,
   { archived, customer_id: id, company_pk: businessId }: InputOf<typeof listCustomersCall> = {},
 ): Promise<OutputOf<typeof listCustomersCall>> {
-  const which: Prisma.CustomerWhereInput = archived
-    ? archivedBy(practiceId)
-    : { status: { in: ["awaiting", "active"] } };
+  const which: Prisma.CustomerWhereInput = archived ? ARCHIVED : { status: { in: ["awaiting", "active"] } };
   const businesses = businessId === undefined ? undefined : { some: { businessId } };
   return { customers: await customerViews({ AND: which, practiceId, id, businesses }) };
 }
