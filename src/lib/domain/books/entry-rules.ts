@@ -1,4 +1,4 @@
-import type { Day } from "../day";
+import { addMonths, type Day, formatDay } from "../day";
 import type { Chart } from "../ledger/account";
 import { type Heading, MONEY_HEADINGS } from "../ledger/headings";
 import { Refusal } from "../refusal";
@@ -36,6 +36,12 @@ export function homeAccountId(
     throw new Refusal("Choose a bank, card or cash account that is in use");
   }
   return account.id;
+}
+
+/** A slip such as 2062 for 2026 would keep an entry out of every return and set of accounts. */
+export function refuseFarAhead(today: Day, ...typed: (Day | null | undefined)[]): void {
+  const slip = typed.find((day) => day && day > addMonths(today, 12));
+  if (slip) throw new Refusal(`${formatDay(slip)} is more than a year ahead. Check the date.`, "invalid");
 }
 
 export function checkEntry(

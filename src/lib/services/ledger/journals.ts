@@ -2,11 +2,13 @@ import { isEqual } from "es-toolkit";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { Acknowledgement } from "@/lib/contracts/fields";
 import type { postJournalCall, reverseJournalCall, TypedLine } from "@/lib/contracts/journals";
+import { refuseFarAhead } from "@/lib/domain/books/entry-rules";
 import { type Day, formatDay } from "@/lib/domain/day";
 import type { Journal, JournalLine } from "@/lib/domain/ledger/journal";
 import { checkManualLines } from "@/lib/domain/ledger/manual-journal";
 import { found, Refusal } from "@/lib/domain/refusal";
 import type { Staff } from "@/lib/platform/auth/actor";
+import { today } from "@/lib/platform/clock";
 import { openClientBooks } from "../books/access";
 import { changeBooks, type Ledger } from "../books/change";
 import { postJournals, reverseJournals } from "./posting";
@@ -39,6 +41,7 @@ export async function postManualJournal(
   const { day, narration, reverse_on: reverseOn } = input;
   const journal: Journal = { day, source: "manual", narration, lines: linesFrom(input.lines) };
   return changeBooks(await openClientBooks(staff, input), async (ledger) => {
+    refuseFarAhead(today(), day, reverseOn);
     if (reverseOn && reverseOn <= day) throw new Refusal("The reversal must be dated after the journal");
     checkManualLines(journal.lines, ledger.chart);
     await refuseIfRepeated(ledger, journal, reverseOn);
@@ -64,6 +67,7 @@ export async function reverseManualJournal(
       throw new Refusal("Only a manual journal can be reversed here. Change what posted this one instead.");
     if (journal.reversal) throw new Refusal("That journal has already been reversed", "conflict");
     if (day < journal.day) throw new Refusal(`The reversal can't be dated before ${formatDay(journal.day)}`);
+    refuseFarAhead(today(), day);
 
     await reverseJournals(ledger, [id], day);
     await ledger.audit(

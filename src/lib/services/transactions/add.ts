@@ -1,8 +1,9 @@
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { TransactionDetail } from "@/lib/contracts/transaction-views";
 import type { addTransactionCall } from "@/lib/contracts/transactions";
-import { checkEntry, homeAccountId } from "@/lib/domain/books/entry-rules";
+import { checkEntry, homeAccountId, refuseFarAhead } from "@/lib/domain/books/entry-rules";
 import type { Actor } from "@/lib/platform/auth/actor";
+import { today } from "@/lib/platform/clock";
 import { read } from "@/lib/platform/database/client";
 import { type Books, openBooks } from "../books/access";
 import { changeBooks, type Ledger } from "../books/change";
@@ -50,6 +51,7 @@ export async function addTransaction(
   input: Input,
 ): Promise<OutputOf<typeof addTransactionCall>> {
   const books = await openBooks(actor, input);
+  refuseFarAhead(today(), input.transaction_date, input.tax_point);
   const id = await changeBooks(books, (ledger) =>
     onlyOnce(ledger, input, async () => enterTransaction(ledger, books, await entryOf(ledger, input))),
   );

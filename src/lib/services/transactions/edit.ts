@@ -1,8 +1,9 @@
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { editTransactionCall } from "@/lib/contracts/transactions";
-import { checkEntry } from "@/lib/domain/books/entry-rules";
+import { checkEntry, refuseFarAhead } from "@/lib/domain/books/entry-rules";
 import { Refusal } from "@/lib/domain/refusal";
 import type { Actor } from "@/lib/platform/auth/actor";
+import { today } from "@/lib/platform/clock";
 import { type Books, openBooks } from "../books/access";
 import { approveCoded } from "../books/approving";
 import { changeBooks, type Ledger } from "../books/change";
@@ -56,6 +57,7 @@ export async function editTransaction(
   input: Input,
 ): Promise<OutputOf<typeof editTransactionCall>> {
   const books = await openBooks(actor, input);
+  refuseFarAhead(today(), input.transaction_date, input.tax_point);
   const { isRestated } = await changeBooks(books, (ledger) => applyEdit(ledger, books, input));
   const transaction = await detailOf(books, input, input.id);
   const saved = "Transaction saved";
