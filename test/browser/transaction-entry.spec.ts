@@ -137,3 +137,19 @@ test("a fee that the bank kept starts out coded to Bank Charges", async ({ page,
     { category: "Bank Charges", amount: -36.55, taxAmount: 0 },
   ]);
 });
+
+test("a bank line that may part-pay an invoice asks to be settled", async ({ page, staff }) => {
+  const { visit, dialog, press, add, importLines, find, get } = await openBooks(page, staff);
+  await add("2025-03-03", "Oak staircase", 1200, "Sales", { kind: "invoice", merchant_name: "Birch & Co" });
+  await importLines([["2025-03-20", "BIRCH AND CO FPS", 480]]);
+  const line = await find("FPS");
+  await visit(line);
+  await expect(dialog.getByText("Is this the same money?")).toBeVisible();
+  await expectFinishedScreen(page, "part-payment");
+  await press("Settle");
+  await dialog.getByRole("checkbox").check();
+  await expectFinishedScreen(page, "part-payment-settle");
+  await press("Settle and Approve");
+  await expect(page.getByText("Is this the same money?")).toBeHidden();
+  expect(await get(line)).toMatchObject({ status: "completed", category: "Trade Debtors" });
+});

@@ -6,8 +6,8 @@ import { mention, transaction } from "./transaction-views";
 import { MOST_SPLITS } from "./transactions";
 
 const candidate = mention.extend({
-  /** Matching an invoice or bill settles what is left of it. */
-  relation: z.enum(["same_payment", "transfer", "settlement"]),
+  /** Matching an invoice or bill settles what is left of it. A part payment is settled, not matched. */
+  relation: z.enum(["same_payment", "transfer", "settlement", "part_payment"]),
   status: transaction.shape.status,
   category: z.string(),
   /** False when only the amount agrees, or the two have been called separate. */

@@ -51,8 +51,8 @@ describe("an open invoice", () => {
       ["May be part of invoice INV-204 of 3 Mar 2025, leaving £700.00", false],
       ["May be part of invoice INV-204 of 3 Mar 2025, leaving £100.00", false],
     ]);
-    await books.approve(lines);
-    expect(await books.balances()).toMatchObject({ "Trade Debtors": 100_00, Sales: -1250_00 });
+    expect((await books.approve(lines)).held).toHaveLength(1);
+    expect(await books.balances()).toMatchObject({ "Trade Debtors": 100_00, Sales: -1000_00 });
   });
 
   test("is only a lookalike when nothing but the amount agrees, and choosing a category rejects it", async () => {

@@ -1,7 +1,7 @@
 "use client";
 
 import { SearchX } from "lucide-react";
-import type { ReactNode } from "react";
+import { type ReactNode, useState } from "react";
 import { Button } from "@/components/ui/Button";
 import { Dialog } from "@/components/ui/Dialog";
 import { Panel } from "@/components/ui/Panel";
@@ -20,16 +20,24 @@ import { StatusChip } from "../StatusChip";
 import { ANNOUNCED } from "../announced";
 import { type TransactionDialogProps, useWorkspace } from "../workspace";
 import { Mentions } from "./Mentions";
+import { SettleDialog } from "./SettleDialog";
 
-const VERBS = { same_payment: "Match", transfer: "Match as transfer", settlement: "Match and settle" };
+const VERBS = {
+  same_payment: "Match",
+  transfer: "Match as transfer",
+  settlement: "Match and settle",
+  part_payment: "Settle",
+};
 
 interface CandidatesProps {
   id: string;
   candidates: MatchCandidate[];
   onMatched?: () => void;
+  /** A payment of another amount has to be shared out by a person. */
+  onPartPayment?: () => void;
 }
 
-function Candidates({ id, candidates, onMatched }: CandidatesProps): ReactNode {
+function Candidates({ id, candidates, onMatched, onPartPayment }: CandidatesProps): ReactNode {
   const { companyPk } = useWorkspace();
   const matching = useAction(matchCall, ANNOUNCED);
   return (
@@ -42,7 +50,11 @@ function Candidates({ id, candidates, onMatched }: CandidatesProps): ReactNode {
             size="sm"
             variant="money"
             disabled={matching.isPending}
-            onClick={() => matching.mutate({ company_pk: companyPk, id, other_id }, { onSuccess: onMatched })}
+            onClick={
+              relation === "part_payment"
+                ? onPartPayment
+                : () => matching.mutate({ company_pk: companyPk, id, other_id }, { onSuccess: onMatched })
+            }
           >
             {VERBS[relation]}
           </Button>
@@ -53,13 +65,15 @@ function Candidates({ id, candidates, onMatched }: CandidatesProps): ReactNode {
 }
 
 export function PossibleMatches({
-  transaction: { transaction_id: id },
+  transaction,
   onSeparated,
 }: {
   transaction: TransactionDetail;
   onSeparated?: () => void;
 }): ReactNode {
   const { companyPk } = useWorkspace();
+  const id = transaction.transaction_id;
+  const [isSettling, setSettling] = useState(false);
   const candidates = useCall(matchCandidatesCall, { company_pk: companyPk, ids: [id] }).data?.candidates[id];
   const separating = useAction(keepSeparateCall, ANNOUNCED);
   if (!candidates) return null;
@@ -76,7 +90,8 @@ export function PossibleMatches({
   );
   return (
     <Panel title="Is this the same money?" actions={keepSeparate} className="border-brass">
-      <Candidates id={id} candidates={candidates} />
+      <Candidates id={id} candidates={candidates} onPartPayment={() => setSettling(true)} />
+      {isSettling && <SettleDialog transaction={transaction} onClose={() => setSettling(false)} />}
     </Panel>
   );
 }

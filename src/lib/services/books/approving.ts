@@ -4,6 +4,7 @@ import type { Sought } from "./candidates";
 import type { Ledger } from "./change";
 import { idsOf, loadTransactions } from "./loading";
 import { matchWhatIsSure } from "./matching";
+import { findPartPayments } from "./part-payments";
 import { postTransactions } from "./restating";
 
 interface Approval {
@@ -18,7 +19,7 @@ interface Approval {
 export async function approveCoded(ledger: Ledger, rows: readonly Sought[]): Promise<Approval> {
   const approving = new Set(idsOf(rows));
   const { hidden, doubts } = await matchWhatIsSure(ledger, rows, approving);
-  const held = heldBack(doubts, approving, ledger.chart);
+  const held = heldBack([...doubts, ...(await findPartPayments(ledger, rows))], approving, ledger.chart);
 
   const standing = await loadTransactions(ledger, [...approving]);
   const posted = standing.filter(({ id, status }) => status !== "completed" && !held.has(id));

@@ -7,6 +7,7 @@ import type { Pence } from "@/lib/domain/money";
 import { anyOf, select, sql } from "@/lib/platform/database/sql";
 import { statementsOf } from "../ledger/bank-records";
 import { type BooksReader, idsOf, LIVE, loadTransactions, SETTLED_PENCE } from "./loading";
+import { findPartPayments } from "./part-payments";
 
 interface Sum {
   id: string;
@@ -101,7 +102,12 @@ export async function findPairs(books: BooksReader, sought: readonly Sought[]): 
   );
 }
 
-/** The pairs that are alike enough to need an answer. */
-export async function findDoubts(books: BooksReader, sought: readonly Sought[]): Promise<Pair[]> {
+/** The pairs of equal amount that are alike enough to match, or to ask about. */
+export async function findLookalikes(books: BooksReader, sought: readonly Sought[]): Promise<Pair[]> {
   return (await findPairs(books, sought)).filter(({ likeness }) => likeness !== "distant");
+}
+
+/** Every pair that needs an answer. */
+export async function findDoubts(books: BooksReader, sought: readonly Sought[]): Promise<Pair[]> {
+  return [...(await findLookalikes(books, sought)), ...(await findPartPayments(books, sought))];
 }

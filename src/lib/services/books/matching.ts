@@ -1,6 +1,6 @@
 import { type Pair, surePairs } from "@/lib/domain/books/matching/pairs";
 import { wouldPostUnapproved } from "@/lib/domain/books/matching/standing";
-import { findDoubts, type Sought } from "./candidates";
+import { findLookalikes, type Sought } from "./candidates";
 import type { Ledger } from "./change";
 import { joinPairs } from "./joining";
 
@@ -19,7 +19,7 @@ export async function matchWhatIsSure(
 ): Promise<Matching> {
   const hidden = new Map<string, string>();
   for (;;) {
-    const doubts = await findDoubts(
+    const doubts = await findLookalikes(
       ledger,
       rows.filter(({ id }) => !hidden.has(id)),
     );

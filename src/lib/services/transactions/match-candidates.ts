@@ -13,10 +13,14 @@ import { categoryName, mentionOf } from "./views";
 const MOST_OFFERED = 8;
 const RELATIONS = { own: "same_payment", far: "transfer", owed: "settlement" } as const;
 
+function isPartPayment({ record, line }: Pair): boolean {
+  return record.amountPence !== line.amountPence;
+}
+
 function candidateOf(row: Recorded, pair: Pair, chart: Chart): MatchCandidate {
   return {
     ...mentionOf(row, chart),
-    relation: RELATIONS[pair.record.role],
+    relation: isPartPayment(pair) ? "part_payment" : RELATIONS[pair.record.role],
     status: row.status,
     category: categoryName(row.splits[0]?.accountId, chart),
     is_alike: pair.likeness !== "distant",
@@ -31,15 +35,15 @@ export async function matchCandidates(
   const pairs = await (input.wide ? findPairs : findDoubts)(reader, await namedRows(reader, input.ids));
 
   const offers = new Map<string, MatchCandidate[]>(input.ids.map((id) => [id, []]));
+  function offer({ id }: Recorded, candidate: MatchCandidate): void {
+    const offered = offers.get(id);
+    if (offered && offered.length < MOST_OFFERED) offered.push(candidate);
+  }
   for (const pair of pairs) {
     const [record, line] = rowsOf(pair);
-    for (const [asked, other] of [
-      [record, line],
-      [line, record],
-    ] as const) {
-      const offered = offers.get(asked.id);
-      if (offered && offered.length < MOST_OFFERED) offered.push(candidateOf(other, pair, reader.chart));
-    }
+    offer(line, candidateOf(record, pair, reader.chart));
+    // A part payment is answered from its own side.
+    if (!isPartPayment(pair)) offer(record, candidateOf(line, pair, reader.chart));
   }
   return { candidates: Object.fromEntries([...offers].filter(([, offered]) => offered.length > 0)) };
 }

@@ -1,0 +1,57 @@
+import { expect, test } from "vitest";
+import { keepSeparateCall, settleCall } from "@/lib/contracts/matches";
+import { openWorkspace } from "./support";
+
+async function invoicedThenPaid(description: string, pounds: number, day = "2026-05-20") {
+  const books = await openWorkspace();
+  const invoice = (date: string, amount: number) =>
+    books.add(date, "Oak staircase", amount, "Sales", { kind: "invoice", merchant_name: "Birch & Co" });
+  const first = await invoice("2026-05-01", 1200);
+  await invoice("2026-05-02", 600);
+  await books.importLines([[day, description, pounds]], books.idOf("Current Account"));
+  const approve = () => books.approveAll({ category_id: books.idOf("Sales") });
+  return { ...books, first, approve, line: await books.find(description) };
+}
+
+test("a part payment is held back until it is settled, so the sale counts once", async () => {
+  const books = await invoicedThenPaid("BIRCH AND CO FPS", 480);
+  const { transaction_id: id } = books.line;
+  expect((await books.approve()).held).toEqual([id]);
+  expect(await books.candidates(books.line)).toMatchObject([
+    { relation: "part_payment", amount: 1200 },
+    { relation: "part_payment", amount: 600 },
+  ]);
+  expect((await books.balances()).Sales).toBe(-1500_00);
+
+  const { version } = await books.get(books.line);
+  await books.call(settleCall, {
+    id,
+    version,
+    allocations: [{ settles: books.first.transaction_id, amount: 480 }],
+  });
+  expect(await books.balances()).toEqual({
+    Sales: -1500_00,
+    "VAT on Sales": -300_00,
+    "Trade Debtors": 1320_00,
+    "Current Account": 480_00,
+  });
+  expect(await books.candidates(books.line)).toEqual([]);
+});
+
+test("so is one payment for several invoices, until someone says it is a new sale", async () => {
+  const books = await invoicedThenPaid("BIRCH AND CO FPS", 1800);
+  expect((await books.approve()).held).toHaveLength(1);
+  await books.call(keepSeparateCall, { id: books.line.transaction_id });
+  await books.approve();
+  expect((await books.balances()).Sales).toBe(-3000_00);
+});
+
+test.each([
+  ["from someone else", "ALDER HOMES FPS", 480, "2026-05-20"],
+  ["from before the invoices", "BIRCH AND CO FPS", 480, "2026-04-20"],
+  ["going the other way", "BIRCH AND CO FPS", -480, "2026-05-20"],
+])("a payment %s is posted without asking", async (_, description, pounds, day) => {
+  const books = await invoicedThenPaid(description, pounds, day);
+  await books.approve();
+  expect((await books.balances())["Current Account"]).toBe(pounds * 100);
+});
