@@ -74,6 +74,15 @@ test("the flat rate taxes gross turnover, reclaims only on large assets, and boo
   expect(Object.keys(ledger).filter((name) => name.startsWith("VAT on"))).toEqual([]);
 });
 
+test("goods sent from Northern Ireland to the EU are flat-rate turnover, and still fill box 8", async () => {
+  const { post, register, vatReturn } = await vatBooks();
+  await register(FLAT_RATE);
+  await post("2026-04-01", 5000_00, "Sales", { vatCode: "ni_eu_goods" });
+  await post("2026-04-02", -600_00, "Goods and Materials");
+
+  expect(await vatReturn(Q2).boxes()).toEqual([600, 0, 600, 0, 600, 5000, 0, 5000, 0]);
+});
+
 test.each([
   [12_000, 250, 1440],
   [12_000, 249.99, 1980],

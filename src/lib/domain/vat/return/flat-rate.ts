@@ -32,9 +32,10 @@ export function isFlatRateTurnover(line: ReturnLine): boolean {
   return line.code !== "reverse_charge" && line.code !== "construction_reverse_charge";
 }
 
-/** For whatever is not flat-rate turnover. Only reverse charges and large capital purchases reclaim VAT. */
+/** Turnover reaches boxes 1 and 6 through its rate's band. Only reverse charges and large capital purchases reclaim VAT. */
 export function flatRatePlacement(line: ReturnLine): Placement {
   const usual = placementOf(line);
+  if (isFlatRateTurnover(line)) return { vat: [], net: usual.net.filter((box) => box !== 6) };
   if (line.side === "sale") return line.heading === "interest_income" ? NOWHERE : usual;
   if (
     line.heading === "fixed_assets" &&

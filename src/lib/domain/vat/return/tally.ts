@@ -1,4 +1,4 @@
-import { groupBy, partition } from "es-toolkit";
+import { groupBy } from "es-toolkit";
 import type { Day, Period } from "../../day";
 import { type Pence, proportion, sumPence } from "../../money";
 import type { VatRegistration } from "../registration";
@@ -70,10 +70,9 @@ export function tally(
   rules: SchemeRules,
 ): { boxes: Boxes; bands: FlatRateBand[] } {
   const onFlatRate = (line: ReturnLine): boolean => isOnFlatRate(line, rules.registrations);
-  const [turnover, others] = partition(lines, (line) => onFlatRate(line) && isFlatRateTurnover(line));
-  const bands = bandsOf(turnover, rules);
+  const bands = bandsOf(lines.filter(onFlatRate).filter(isFlatRateTurnover), rules);
   const boxes = boxesOf([
-    ...others.flatMap((line) => place(line, onFlatRate(line) ? flatRatePlacement(line) : placementOf(line))),
+    ...lines.flatMap((line) => place(line, onFlatRate(line) ? flatRatePlacement(line) : placementOf(line))),
     ...bands.flatMap(({ vatPence, turnoverPence }): BoxAmount[] => [
       { box: 1, amountPence: vatPence },
       { box: 6, amountPence: turnoverPence },
