@@ -85,6 +85,10 @@ test("debtors are aged as at the day chosen", async ({ page, staff }) => {
     "£16,680.00",
   ]);
   await expectFinishedScreen(page, "aged-debtors");
+  await page.getByRole("button", { name: "£14,400.00" }).first().click();
+  await expect(page.getByRole("dialog").getByRole("row")).toContainText(["INV-0114", "Total£14,400.00"]);
+  await expectFinishedScreen(page, "aged-contact");
+  await page.keyboard.press("Escape");
   await page.getByRole("button", { name: "Aged creditors" }).click();
   await expect(page.getByText("Nothing owed on 31 Mar 2025")).toBeVisible();
 });

@@ -1,3 +1,5 @@
+import { listAccountsCall } from "@/lib/contracts/accounts";
+import { saveOpeningBalancesCall } from "@/lib/contracts/journals";
 import { links } from "@/lib/contracts/links";
 import { bookkeeper } from "../support/bookkeeper";
 import { expect, expectFinishedScreen, test } from "../support/browser";
@@ -163,4 +165,30 @@ test("a sole trader has management accounts, quarterly updates and an estimate",
   await press(page, "Save Draft");
   await expect(page.getByRole("row", { name: "Balancing payment" })).toContainText("£10,368.60");
   await expectFinishedScreen(page, "self-assessment");
+});
+
+test("last year's profit and loss is typed in, and opens to nothing", async ({ page, staff }) => {
+  const { company, books } = await client(staff, { incorporation_date: "2022-04-01" });
+  const { accounts } = await books.call(listAccountsCall);
+  const idOf = (code: string) => accounts.find((account) => account.code === code).id;
+  const lines = [
+    { account_id: idOf("1200"), debit: 20_250, credit: null },
+    { account_id: idOf("3200"), debit: null, credit: 20_250 },
+  ];
+  await books.call(saveOpeningBalancesCall, { start_day: "2024-04-01", lines });
+  await page.goto(links.reports({ company, report: "annual_accounts", period: YEAR_END }));
+  await fill(page, {
+    Turnover: "50000",
+    "Other income": "100",
+    "Cost of raw materials and consumables": "8000",
+    "Staff costs": "12000",
+    "Depreciation and other amounts written off assets": "0",
+    "Other charges": "5100",
+    Tax: "4750",
+  });
+  await press(page, "Save Draft");
+  const profit = page.getByRole("row", { name: "Profit (loss)" });
+  await expect(profit).toContainText("£54,000£20,250");
+  await expect(profit.getByRole("button")).toHaveText(["£54,000"]);
+  await expectFinishedScreen(page, "typed-comparatives");
 });

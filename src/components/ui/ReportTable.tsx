@@ -16,6 +16,12 @@ const ROW_LOOKS = {
 
 export type OpenSource = (source: string, row: ReportRow, column: number) => void;
 
+export interface Opening {
+  onOpen?: OpenSource;
+  /** For rows whose source holds for only some of their figures. */
+  canOpen?: (source: string, column: number) => boolean;
+}
+
 function cellClasses(column: ReportColumn): string {
   return cn("px-2 py-1.5 text-left first:pl-0 last:pr-0", holdsMoney(column) && "text-right sm:w-36");
 }
@@ -24,11 +30,8 @@ function Row({
   row,
   columns,
   onOpen,
-}: {
-  row: ReportRow;
-  columns: ReportColumn[];
-  onOpen?: OpenSource;
-}): ReactNode {
+  canOpen = () => true,
+}: Opening & { row: ReportRow; columns: ReportColumn[] }): ReactNode {
   const { kind = "plain", cells, source } = row;
   if (kind === "section") {
     return (
@@ -52,7 +55,7 @@ function Row({
               column.kind !== "text" && "figure whitespace-nowrap",
             )}
           >
-            {source && onOpen && typeof cells[index] === "number" ? (
+            {source && onOpen && typeof cells[index] === "number" && canOpen(source, index) ? (
               <button type="button" className="link" onClick={() => onOpen(source, row, index)}>
                 {text}
               </button>
@@ -66,13 +69,7 @@ function Row({
   );
 }
 
-export function ReportTable({
-  table: { columns, rows },
-  onOpen,
-}: {
-  table: Table;
-  onOpen?: OpenSource;
-}): ReactNode {
+export function ReportTable({ table: { columns, rows }, ...opening }: Opening & { table: Table }): ReactNode {
   return (
     <div tabIndex={0} className="overflow-x-auto">
       <table className="w-full text-table">
@@ -90,7 +87,7 @@ export function ReportTable({
         </thead>
         <tbody>
           {rows.map((row, index) => (
-            <Row key={index} row={row} columns={columns} onOpen={onOpen} />
+            <Row key={index} row={row} columns={columns} {...opening} />
           ))}
         </tbody>
       </table>

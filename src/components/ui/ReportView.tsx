@@ -1,9 +1,9 @@
 import type { ReactNode } from "react";
 import { formatFigure, type ReportBlock } from "@/lib/domain/report";
 import { Facts } from "./Facts";
-import { type OpenSource, ReportTable } from "./ReportTable";
+import { type Opening, ReportTable } from "./ReportTable";
 
-function Block({ block, onOpen }: { block: ReportBlock; onOpen?: OpenSource }): ReactNode {
+function Block({ block, ...opening }: Opening & { block: ReportBlock }): ReactNode {
   switch (block.kind) {
     case "heading":
       return <h3 className="pt-2 text-lg font-light tracking-tight text-plum">{block.text}</h3>;
@@ -27,7 +27,7 @@ function Block({ block, onOpen }: { block: ReportBlock; onOpen?: OpenSource }): 
         </div>
       );
     case "table":
-      return <ReportTable table={block} onOpen={onOpen} />;
+      return <ReportTable table={block} {...opening} />;
     case "signature":
     case "page-break":
       return null;
@@ -35,17 +35,11 @@ function Block({ block, onOpen }: { block: ReportBlock; onOpen?: OpenSource }): 
 }
 
 /** Draws on screen the same blocks that the PDF prints. With `onOpen`, a figure that has a source is a link to it. */
-export function ReportView({
-  blocks,
-  onOpen,
-}: {
-  blocks: readonly ReportBlock[];
-  onOpen?: OpenSource;
-}): ReactNode {
+export function ReportView({ blocks, ...opening }: Opening & { blocks: readonly ReportBlock[] }): ReactNode {
   return (
     <div className="space-y-4">
       {blocks.map((block, index) => (
-        <Block key={index} block={block} onOpen={onOpen} />
+        <Block key={index} block={block} {...opening} />
       ))}
     </div>
   );

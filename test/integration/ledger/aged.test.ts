@@ -3,8 +3,12 @@ import { postJournalCall, saveOpeningBalancesCall } from "@/lib/contracts/journa
 import { agedBalancesCall, downloadAgedBalancesCall } from "@/lib/contracts/ledger";
 import { lockBooksCall } from "@/lib/contracts/locks";
 import { addDays } from "@/lib/domain/day";
+import { unpaidOf } from "@/lib/domain/ledger/aged";
+import { readSource } from "@/lib/domain/ledger/figure";
+import { read } from "@/lib/platform/database/client";
 import { changeBooks } from "@/lib/services/books/change";
 import { withdrawTransactions } from "@/lib/services/books/posting";
+import { agedReportOf } from "@/lib/services/ledger/aged";
 import { newBooks } from "../../support/books";
 import { linesOf } from "../../support/journals";
 
@@ -36,6 +40,20 @@ test("each invoice falls in the band of its days overdue", async () => {
     ["Birch & Co", 1, 6, 24, 96, 128, 255],
     ["Unpaid invoices", 1, 6, 24, 96, 128, 255],
     ["Trade debtors in the ledger", null, null, null, null, null, 255],
+  ]);
+});
+
+test("a contact opens to their own invoices, however their name was typed", async () => {
+  const client = await newBooks();
+  await invoice(client, "2025-01-01", 100_00, { invoiceNumber: "7" });
+  await invoice(client, "2025-01-02", 250_00, { invoiceNumber: "8", payee: "BIRCH & CO" });
+  await invoice(client, "2025-01-03", 900_00, { payee: "Cedar Homes" });
+  const report = await agedReportOf(read(), client.books.business, "debtors", "2025-06-30");
+  const [table] = unpaidOf(readSource(report.blocks[0].rows[0].source).contact, report);
+  expect(table.rows.map(({ cells }) => [cells[0], cells.at(-1)])).toEqual([
+    ["7", 100_00],
+    ["8", 250_00],
+    ["Total", 350_00],
   ]);
 });
 

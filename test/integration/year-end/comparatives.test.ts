@@ -1,6 +1,7 @@
 import { expect, test } from "vitest";
 import { recordApprovalCall, saveDraftCall } from "@/lib/contracts/filing-steps";
 import { saveOpeningBalancesCall } from "@/lib/contracts/journals";
+import { figureInColumn } from "@/lib/domain/accounts/report-blocks";
 import { linesOf } from "../../support/journals";
 import { taggedFacts } from "../../support/tagged-facts";
 import { keepClockAfterYearEnds, registeredCompany, yearEndBooks } from "../../support/year-end";
@@ -51,6 +52,8 @@ test("a company's accounts wait for every line of last year's profit and loss, t
     "Staff costs": [0, -12_000],
     "Profit (loss)": [10_000, 20_250],
   });
+  const { source } = (await accounts.tables())[0].rows[0];
+  expect([1, 2].map((column) => Boolean(figureInColumn(source, column)))).toEqual([true, false]);
   const facts = taggedFacts(await (await accounts.download("ixbrl")).text());
   expect(facts["core:TurnoverRevenue"]).toContain("50,000 @ 2024-04-01 2025-03-31");
   expect(facts["core:ProfitLoss"]).toContain("20,250 @ 2024-04-01 2025-03-31");

@@ -10,7 +10,7 @@ import { Loaded } from "@/components/ui/States";
 import { links } from "@/lib/contracts/links";
 import { readSource } from "@/lib/domain/ledger/figure";
 import type { Report } from "@/lib/domain/report";
-import { FigureDialog } from "../FigureDialog";
+import { SourceDialog } from "../SourceDialog";
 import { DownloadButtons, type DownloadButtonsProps } from "./DownloadButtons";
 
 /** The open figure is in the address, so that Back from one of its transactions returns to it. */
@@ -32,9 +32,9 @@ function OpenableReport({ companyPk, blocks }: { companyPk: number; blocks: Repo
   return (
     <div className="p-4">
       <ReportView blocks={blocks} onOpen={open} />
-      {figure && "accountIds" in figure && (
-        <FigureDialog
-          {...figure}
+      {figure && !("transactionId" in figure) && (
+        <SourceDialog
+          source={figure}
           companyPk={companyPk}
           title={row.cells.filter((cell) => typeof cell === "string").join(" ")}
           onClose={() => void setOpened(null)}

@@ -1,4 +1,4 @@
-import type { LedgerFigure } from "../ledger/figure";
+import type { ContactDebts, LedgerFigure } from "../ledger/figure";
 import type { ReportBlock, ReportCell, ReportTable } from "../report";
 
 export function headingBlock(text: string): ReportBlock {
@@ -30,8 +30,10 @@ export function sourceOfColumns(figures: LedgerFigure[]): string {
   return JSON.stringify(figures.map(({ accountIds, period }) => ({ accountIds, period })));
 }
 
-/** The ledger lines behind one cell, whether its row has one source or one for each period. */
-export function figureInColumn(source: string, column: number): LedgerFigure | undefined {
-  const figures = JSON.parse(source) as LedgerFigure | LedgerFigure[];
-  return Array.isArray(figures) ? figures[column - 1] : figures;
+/** What is behind one cell, whether its row has one source or one for each period. A typed figure has nothing. */
+export function figureInColumn(source: string, column: number): LedgerFigure | ContactDebts | undefined {
+  const figures = JSON.parse(source) as LedgerFigure | ContactDebts | LedgerFigure[];
+  if (!Array.isArray(figures)) return figures;
+  const figure = figures[column - 1];
+  return figure?.accountIds.length ? figure : undefined;
 }

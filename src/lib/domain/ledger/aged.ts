@@ -74,7 +74,10 @@ function summaryOf({ side, day, items, control }: AgedBalances): ReportTable {
       ...[...BANDS, { label: "Total" }].map(({ label }) => ({ label, kind: "money" as const })),
     ],
     rows: [
-      ...byContact(items).map((group) => ({ cells: [group.contact, ...bandedCells(group.items, day)] })),
+      ...byContact(items).map((group) => ({
+        cells: [group.contact, ...bandedCells(group.items, day)],
+        source: writeSource({ side, day, contact: group.contact }),
+      })),
       { kind: "subtotal", cells: [`Unpaid ${paper}s`, ...bandedCells(items, day)] },
       ...(otherPence === 0
         ? []
@@ -101,7 +104,7 @@ function detailOf({ side, items }: AgedBalances): ReportBlock[] {
       { label: "Unpaid", kind: "money" },
     ],
     rows: byContact(items)
-      .flatMap((group) => group.items)
+      .flatMap((group) => group.items.map((item) => ({ ...item, contact: group.contact })))
       .map(({ transactionId, ...item }) => ({
         cells: [item.contact, item.number, item.day, item.dueDay, item.owedPence],
         source: writeSource({ transactionId }),
@@ -120,4 +123,21 @@ export function agedReport(businessName: string, balances: AgedBalances): Report
     orientation: "landscape",
     blocks: nothingOwed ? [] : [summaryOf(balances), ...detailOf(balances)],
   };
+}
+
+/** One contact's rows of the report's list of unpaid items, with their total. */
+export function unpaidOf(contact: string, { blocks }: Report): ReportBlock[] {
+  return blocks.slice(1).flatMap((block) => {
+    if (block.kind !== "table") return [];
+    const rows = block.rows.filter(({ cells }) => cells[0] === contact);
+    const totalPence = sumPence(rows, ({ cells }) => Number(cells.at(-1)));
+    return {
+      ...block,
+      columns: block.columns.slice(1),
+      rows: [
+        ...rows.map((row) => ({ ...row, cells: row.cells.slice(1) })),
+        { kind: "total", cells: ["Total", null, null, totalPence] },
+      ],
+    };
+  });
 }

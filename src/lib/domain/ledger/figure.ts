@@ -1,4 +1,4 @@
-import type { Period } from "../day";
+import type { Day, Period } from "../day";
 import { formatMoney, negate, type Pence } from "../money";
 
 /** The ledger lines of these accounts, dated within the period, make up a figure. */
@@ -7,8 +7,15 @@ export interface LedgerFigure {
   period: Period;
 }
 
+/** One contact's invoices or bills that were unpaid on a day. */
+export interface ContactDebts {
+  side: "debtors" | "creditors";
+  day: Day;
+  contact: string;
+}
+
 /** What a report row opens. */
-type RowSource = LedgerFigure | { transactionId: string };
+type RowSource = LedgerFigure | ContactDebts | { transactionId: string };
 
 export function writeSource(source: RowSource): string {
   return JSON.stringify(source);
