@@ -30,6 +30,15 @@ test("a company's accounts and tax wait until the books hold the whole year's pr
   expect(await accounts.table(0)).toMatchObject({ Turnover: 14_000, "Profit (loss)": 14_000 });
 });
 
+test("a loss in the part of last year that the books hold is not carried into this one", async () => {
+  const books = await registeredCompany({ year_end: "10-31" });
+  await startInOctober(books, "Retained Profit");
+  await books.record(["2025-10-20", -3_000, "Rent"], ["2026-02-01", 10_000, "Sales"]);
+  const tax = books.report("corporation_tax", "2026-10-31");
+  expect((await tax.boxes())[440]).toBe("£1,900.00");
+  expect(await tax.checks("blocks")).toContainEqual(expect.stringContaining("brought forward"));
+});
+
 test.each([
   ["annual_accounts", "2026-04-05"],
   ["self_assessment", "2026-04-05"],

@@ -22,7 +22,7 @@ import { accountTotals } from "../ledger/totals";
 import { assetsOn } from "../year-end/asset-register";
 import { frozenFigures, lastAnswers, savedEntries, savedFiling } from "../year-end/other-filings";
 import { type BooksInHand, type DayPosting, postingsUnder } from "../year-end/reading";
-import { carriedFrom, isTaxedHere } from "./carried";
+import { canCarryFrom, carriedFrom } from "./carried";
 
 export const BLANK_CORPORATION_TAX: CorporationTaxEntries = {
   associated_companies: null,
@@ -45,7 +45,7 @@ export async function carriedIntoCompanyYear(books: BooksInHand, year: Period): 
   if (!lastYear) return FIRST_YEAR;
   const filing = await savedFiling(books, "corporation_tax", lastYear.end);
   return carriedFrom(filing, async () => {
-    if (!(await isTaxedHere(books, lastYear))) return null;
+    if (!(await canCarryFrom(books, lastYear))) return null;
     const entries = savedEntries(filing, BLANK_CORPORATION_TAX);
     return companyHandover(computeCorporationTax(await companyYear(books, lastYear, entries)));
   });

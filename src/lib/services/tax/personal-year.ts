@@ -27,7 +27,7 @@ import { accountTotals } from "../ledger/totals";
 import { assetsOn } from "../year-end/asset-register";
 import { lastAnswers, savedEntries, savedFiling } from "../year-end/other-filings";
 import type { BooksInHand } from "../year-end/reading";
-import { carriedFrom, isTaxedHere } from "./carried";
+import { canCarryFrom, carriedFrom } from "./carried";
 
 export const BLANK_SELF_ASSESSMENT: SelfAssessmentEntries = {
   commercial_property: null,
@@ -76,7 +76,7 @@ export async function carriedIntoTaxYear(
   if (!firstAccounts) return FIRST_YEAR;
   const filing = await savedFiling(books, "self_assessment", taxYearPeriod(lastYear).end);
   return carriedFrom(filing, async () => {
-    if (!(await isTaxedHere(books, firstAccounts))) return null;
+    if (!(await canCarryFrom(books, firstAccounts))) return null;
     return (await personalTax(books, lastYear, savedEntries(filing, BLANK_SELF_ASSESSMENT), lastDay))
       .handover;
   });
