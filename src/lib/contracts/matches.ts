@@ -6,7 +6,7 @@ import { mention, transaction } from "./transaction-views";
 import { MOST_SPLITS } from "./transactions";
 
 const candidate = mention.extend({
-  /** Matching an invoice or bill settles what is left of it. A part payment is settled, not matched. */
+  /** Matching an invoice or bill sets the whole payment against it. A part payment is of another amount. */
   relation: z.enum(["same_payment", "transfer", "settlement", "part_payment"]),
   status: transaction.shape.status,
   category: z.string(),

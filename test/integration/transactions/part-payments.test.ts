@@ -1,5 +1,5 @@
 import { expect, test } from "vitest";
-import { keepSeparateCall, settleCall } from "@/lib/contracts/matches";
+import { keepSeparateCall, matchCall, settleCall } from "@/lib/contracts/matches";
 import { openWorkspace } from "./support";
 
 async function invoicedThenPaid(description: string, pounds: number, day = "2026-05-20") {
@@ -38,9 +38,18 @@ test("a part payment is held back until it is settled, so the sale counts once",
   expect(await books.candidates(books.line)).toEqual([]);
 });
 
-test("so is one payment for several invoices, until someone says it is a new sale", async () => {
+test("matching a part payment settles that much, even after it was coded as a sale", async () => {
+  const books = await invoicedThenPaid("BIRCH AND CO FPS", 480);
+  await books.approve();
+  await books.call(matchCall, { id: books.line.transaction_id, other_id: books.first.transaction_id });
+  expect(await books.balances()).toMatchObject({ Sales: -1500_00, "Trade Debtors": 1320_00 });
+});
+
+test("one payment for several invoices is held back until someone says it is a new sale", async () => {
   const books = await invoicedThenPaid("BIRCH AND CO FPS", 1800);
   expect((await books.approve()).held).toHaveLength(1);
+  const pair = { id: books.line.transaction_id, other_id: books.first.transaction_id };
+  expect((await books.refusal(matchCall, pair)).message).toContain("share it out");
   await books.call(keepSeparateCall, { id: books.line.transaction_id });
   await books.approve();
   expect((await books.balances()).Sales).toBe(-3000_00);

@@ -1,8 +1,11 @@
+import { partition } from "es-toolkit";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { Acknowledgement } from "@/lib/contracts/fields";
 import type { keepSeparateCall, matchCall, unmatchCall } from "@/lib/contracts/matches";
 import { type Pair, pairsAmong } from "@/lib/domain/books/matching/pairs";
+import { partPaymentsAmong } from "@/lib/domain/books/matching/part-payments";
 import { codedWhole } from "@/lib/domain/books/splits";
+import { isOnCredit } from "@/lib/domain/books/transaction";
 import { found, Refusal } from "@/lib/domain/refusal";
 import type { Actor } from "@/lib/platform/auth/actor";
 import { approveCoded } from "../books/approving";
@@ -15,10 +18,15 @@ import { dismissDoubts, keepSeparate, unmatchLines } from "../books/unmatching";
 import { decide } from "./authority";
 import { inBrief } from "./enter";
 
-async function settleInFull(ledger: Ledger, { record: owed, line: { row: payment } }: Pair): Promise<void> {
+async function settleWith(ledger: Ledger, { record: owed, line }: Pair): Promise<void> {
+  const payment = line.row;
+  if (Math.abs(line.amountPence) > Math.abs(owed.amountPence))
+    throw new Refusal(
+      `${inBrief(payment)} is more than is left of "${owed.row.description}". Open it and choose Settle to share it out.`,
+    );
   if (owed.row.status !== "completed") await postTransactions(ledger, [owed.row]);
   const choice = { accountId: owed.accountId, allocatedToId: owed.row.id };
-  const feePence = owed.amountPence - payment.amountPence;
+  const feePence = line.amountPence - payment.amountPence;
   await recodeTransactions(ledger, [
     { transaction: payment, codings: codedWhole({ ...payment, feePence }, choice, ledger.chart) },
   ]);
@@ -33,10 +41,14 @@ export function matchTransactions(
     const one = await loadTransaction(ledger, input.id);
     const other = await loadTransaction(ledger, input.other_id);
     const live = [one, other].filter(({ status }) => status !== "cancelled");
-    const [pair] = pairsAmong(live, new Set([one.id]), ledger.chart);
+    const [items, payments] = partition(live, isOnCredit);
+    const [pair] = [
+      ...pairsAmong(live, new Set([one.id]), ledger.chart),
+      ...partPaymentsAmong(payments, items, ledger.chart),
+    ];
     if (!pair) throw new Refusal(`${inBrief(one)} can't be the same money as ${inBrief(other)}`, "conflict");
 
-    await (pair.record.role === "owed" ? settleInFull(ledger, pair) : joinPairs(ledger, [pair]));
+    await (pair.record.role === "owed" ? settleWith(ledger, pair) : joinPairs(ledger, [pair]));
     for (const row of live) await passOnVat(ledger, row);
     const message = `Matched ${inBrief(one)} with "${other.description}"`;
     await ledger.audit("transactions.matched", message);

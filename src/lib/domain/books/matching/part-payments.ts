@@ -9,12 +9,12 @@ import { nameTheSame } from "./wording";
 const MOST_FOR_A_PAYMENT = 5;
 
 function mayGoTowards(payment: Leg, owed: Leg): boolean {
-  const { day, amountPence, feePence } = payment.row;
+  const { day, amountPence } = payment.row;
   return (
     amountPence * owed.amountPence > 0 &&
     owed.row.day <= day &&
     owed.amountPence !== amountPence &&
-    owed.amountPence !== amountPence + feePence &&
+    owed.amountPence !== payment.amountPence &&
     nameTheSame(owed.wording(), payment.wording())
   );
 }
@@ -26,9 +26,10 @@ export function partPaymentsAmong(
   chart: Chart,
 ): Pair[] {
   const debts = openItems.flatMap((item) => legsOf(item, chart));
+  // A payment's last leg is what was paid before any fee.
   return payments
     .filter((row) => !isSettlement(row) && transfersOf(row, chart).length === 0)
-    .flatMap((row) => legsOf(row, chart).slice(0, 1))
+    .flatMap((row) => legsOf(row, chart).slice(-1))
     .flatMap((line) =>
       debts
         .filter((record) => mayGoTowards(line, record))
