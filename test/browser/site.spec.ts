@@ -46,6 +46,17 @@ test("the landing page scrolls to each section, and fetches nothing from outside
   await expect(page).toHaveURL("/dashboard");
 });
 
+test("a visitor who came by a link with a query scrolls without a reload, and can go back", async ({
+  page,
+}) => {
+  await page.goto("/?from=newsletter", { waitUntil: "networkidle" });
+  await page.getByRole("link", { name: "Book Demo", exact: true }).click();
+  await expect(page).toHaveURL("/?from=newsletter#contact");
+  await expect.poll(async () => Math.round((await page.locator("#contact").boundingBox()).y / 8)).toBe(8);
+  await page.goBack();
+  await expect(page.getByRole("heading", { level: 1 })).toBeInViewport();
+});
+
 test("a phone gets close-ups in place of whole desktop screens", async ({ page }) => {
   await page.setViewportSize({ width: 390, height: 800 });
   await page.goto("/");

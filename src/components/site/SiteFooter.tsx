@@ -1,6 +1,7 @@
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/ui/Mark";
 import { SECTION_LINKS } from "./sections";
+import { SiteLink } from "./SiteLink";
 
 const LINKS = {
   Product: SECTION_LINKS,
@@ -25,9 +26,9 @@ export function SiteFooter({ operatorName }: { operatorName: string }): ReactNod
           <nav key={heading} aria-label={heading} className="flex flex-col items-start">
             <p className="mb-2 kicker text-lilac">{heading}</p>
             {links.map(({ href, label }) => (
-              <a key={href} href={href} className="py-1.5 underline-offset-4 hover:underline">
+              <SiteLink key={href} href={href} className="py-1.5 underline-offset-4 hover:underline">
                 {label}
-              </a>
+              </SiteLink>
             ))}
           </nav>
         ))}

@@ -5,6 +5,7 @@ import { Menu, X } from "lucide-react";
 import { type ReactNode, useId, useState } from "react";
 import { buttonClasses } from "@/components/ui/button-classes";
 import { HEADER_LINKS } from "./sections";
+import { SiteLink } from "./SiteLink";
 
 /** A row of links, which a small screen folds behind a toggle. */
 export function SiteMenu(): ReactNode {
@@ -33,22 +34,22 @@ export function SiteMenu(): ReactNode {
         )}
       >
         {HEADER_LINKS.map(({ href, label }) => (
-          <a
+          <SiteLink
             key={href}
             href={href}
             onClick={close}
             className="py-3 text-plum underline-offset-8 hover:underline max-md:border-b"
           >
             {label}
-          </a>
+          </SiteLink>
         ))}
-        <a
+        <SiteLink
           href="/#contact"
           onClick={close}
           className={clsx(buttonClasses({ variant: "money" }), "max-md:mt-5 max-md:min-h-12")}
         >
           Book Demo
-        </a>
+        </SiteLink>
       </nav>
     </div>
   );
