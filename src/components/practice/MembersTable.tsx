@@ -2,6 +2,7 @@
 
 import { type ReactNode, useState } from "react";
 import { Avatar } from "@/components/ui/Avatar";
+import { Breakable } from "@/components/ui/Breakable";
 import { Button } from "@/components/ui/Button";
 import { Chip } from "@/components/ui/Chip";
 import { optionsOf, Select } from "@/components/ui/Inputs";
@@ -53,7 +54,9 @@ export function MembersTable({ members, userId, isOwner }: MembersTableProps): R
       cell: ({ name, user_id: id }) => (
         <div className="flex items-center gap-3 font-medium text-plum">
           <Avatar name={name} />
-          {name}
+          <span className="min-w-0">
+            <Breakable>{name}</Breakable>
+          </span>
           {id === userId && <Chip>You</Chip>}
         </div>
       ),

@@ -3,6 +3,7 @@
 import { Building2, LogOut, Plus } from "lucide-react";
 import type { ReactNode } from "react";
 import { SignInFrame } from "@/components/sign-in/SignInFrame";
+import { Breakable } from "@/components/ui/Breakable";
 import { Button } from "@/components/ui/Button";
 import { useAction } from "@/hooks/use-action";
 import { loadAfresh, logOut } from "@/hooks/use-session";
@@ -26,7 +27,7 @@ export function NoPracticeScreen({ user }: { user: SignedInUser }): ReactNode {
       title={invited ? "You have been invited" : "You are no longer in that practice"}
     >
       <p className="wrap-anywhere text-ink-soft">
-        You are signed in as {formatIdentifier(user.identifier)}.
+        You are signed in as <Breakable>{formatIdentifier(user.identifier)}</Breakable>.
         {!invited && " To go back, ask one of its Owners to invite you again."}
       </p>
       <InvitationOffers invitations={user.invitations} />

@@ -1,6 +1,7 @@
 import { compact } from "es-toolkit";
 import type { ReactNode } from "react";
 import { Avatar } from "@/components/ui/Avatar";
+import { Breakable } from "@/components/ui/Breakable";
 import { Panel } from "@/components/ui/Panel";
 import type { Profile } from "@/lib/contracts/profile";
 import { fullName } from "@/lib/domain/wording";
@@ -20,7 +21,9 @@ export function ProfileLayout({ profile, actions, children }: ProfileLayoutProps
       <div className="flex flex-wrap items-center gap-4 rounded-lg border bg-sheet p-4 xl:col-span-2">
         <Avatar name={name} className="size-14 border-plum bg-plum text-xl text-white" />
         <div className="min-w-40 flex-1 wrap-anywhere">
-          <h2 className="text-xl font-light tracking-tight text-plum">{name}</h2>
+          <h2 className="text-xl font-light tracking-tight text-plum">
+            <Breakable>{name}</Breakable>
+          </h2>
           <p className="kicker text-ink-quiet">
             {compact([profile.position, profile.department]).join(" · ")}
           </p>

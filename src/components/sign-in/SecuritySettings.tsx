@@ -14,7 +14,7 @@ import { ChangeIdentifierDialog } from "./ChangeIdentifierDialog";
 function SignInMethod({ type, identifier }: { type: IdentifierType; identifier: string | null }): ReactNode {
   const [changing, setChanging] = useState(false);
   return (
-    <div className="flex min-w-0 items-center justify-between gap-4 bg-sheet px-4 py-3">
+    <div className="flex min-w-0 items-center justify-between gap-x-4 gap-y-2 bg-sheet px-4 py-3 max-sm:flex-wrap">
       <Facts className="block" facts={[[`Sign-in ${type}`, identifier && formatIdentifier(identifier)]]} />
       <Button variant="outline" size="sm" onClick={() => setChanging(true)}>
         {identifier ? "Change" : "Add"} {type}

@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { Breakable } from "@/components/ui/Breakable";
 import { ContactFields } from "./ContactFields";
 import { ContactForm } from "./ContactForm";
 import { Section } from "./Section";
@@ -39,7 +40,7 @@ export function Contact({ email }: { email: string }): ReactNode {
               href={`mailto:${email}`}
               className="wrap-anywhere underline decoration-lilac underline-offset-4"
             >
-              {email}
+              <Breakable>{email}</Breakable>{" "}
             </a>
           </p>
         </div>

@@ -1,10 +1,16 @@
 import { kebabCase } from "es-toolkit";
 import type { ReactNode } from "react";
+import { Breakable } from "@/components/ui/Breakable";
 import { type Operator, type Passage, privacySections } from "./privacy-sections";
 import { numbered } from "./sections";
 
 function Wording({ passage }: { passage: Passage }): ReactNode {
-  if (typeof passage === "string") return <p>{passage}</p>;
+  if (typeof passage === "string")
+    return (
+      <p>
+        <Breakable>{passage}</Breakable>
+      </p>
+    );
   return (
     <ul className="list-[square] space-y-2 pl-5 marker:text-field">
       {passage.map((point) => (

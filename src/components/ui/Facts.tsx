@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { Breakable } from "./Breakable";
 import { cn } from "./cn";
 
 interface FactsProps {
@@ -13,7 +14,7 @@ export function Facts({ facts, className }: FactsProps): ReactNode {
         <div key={label} className="min-w-0">
           <dt className="kicker text-ink-quiet">{label}</dt>
           <dd className="mt-0.5 wrap-anywhere">
-            {value ?? <span className="text-ink-quiet">Not given</span>}
+            <Breakable>{value ?? <span className="text-ink-quiet">Not given</span>}</Breakable>
           </dd>
         </div>
       ))}

@@ -1,4 +1,5 @@
 import type { ComponentProps, Key, ReactNode } from "react";
+import { Breakable } from "./Breakable";
 import { cn } from "./cn";
 
 export interface Column<Row> {
@@ -48,7 +49,7 @@ function Cell<Row>({ column, children }: { column: Column<Row>; children: ReactN
         column.className,
       )}
     >
-      {children}
+      <Breakable>{children}</Breakable>
     </td>
   );
 }

@@ -3,6 +3,7 @@
 import { CircleAlert, CircleCheck, X } from "lucide-react";
 import { type ReactNode, useEffect, useState } from "react";
 import { type Toast, ToastContext } from "@/hooks/use-toast";
+import { Breakable } from "./Breakable";
 import { Button, IconButton } from "./Button";
 
 /** Shows the latest toast. One that has an action or an error stays longer. */
@@ -28,7 +29,9 @@ export function Toaster({ children }: { children: ReactNode }): ReactNode {
         {toast && (
           <div className="flex items-center gap-3 rounded-lg border border-plum bg-sheet py-1 pr-1 pl-4">
             <Icon aria-hidden className={`size-4 shrink-0 ${failed ? "text-bad" : "text-good"}`} />
-            <p className="flex-1 wrap-anywhere">{toast.message}</p>
+            <p className="flex-1 wrap-anywhere">
+              <Breakable>{toast.message}</Breakable>
+            </p>
             {toast.action && (
               <Button variant="secondary" size="sm" onClick={act}>
                 {toast.action.label}

@@ -62,13 +62,13 @@ export async function receiveEnquiry(
   return { success: true, message: ENQUIRY_RECEIVED, messageId: enquiry.id };
 }
 
-/** For the operator's script. No call serves these. */
 /** Gives how many there were. */
 export async function deleteEnquiries(email: string): Promise<number> {
   const { count } = await write((db) => db.enquiry.deleteMany({ where: { email: email.toLowerCase() } }));
   return count;
 }
 
+/** For the operator's script. No call serves these. */
 export function listEnquiries(): Promise<Enquiry[]> {
   return read().enquiry.findMany({ orderBy: { createdAt: "asc" } });
 }
