@@ -16,6 +16,9 @@ const NOT_ERASED = [
   "Thread",
 ];
 
+/** Triggers empty these as the transactions go. */
+const DIGESTS = ["DayDigest", "StaleDay"];
+
 function links() {
   return select(
     read(),
@@ -54,7 +57,7 @@ test("every table that hangs on a business is erased with it, or is listed here 
   const business = await read().business.findFirstOrThrow({ orderBy: { id: "desc" } });
   const all = await links();
   const erased = withDescendants(
-    await tablesDeletedFrom(business),
+    [...(await tablesDeletedFrom(business)), ...DIGESTS],
     all.filter(({ cascades }) => cascades),
   );
   const left = withDescendants(["Business"], all).filter((table) => !erased.includes(table));
