@@ -1,7 +1,7 @@
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/ui/Mark";
-import { SECTION_LINKS } from "./sections";
 import { SiteLink } from "./SiteLink";
+import { SECTION_LINKS } from "./sections";
 
 const LINKS = {
   Product: SECTION_LINKS,

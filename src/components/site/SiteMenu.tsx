@@ -4,8 +4,8 @@ import { clsx } from "clsx";
 import { Menu, X } from "lucide-react";
 import { type ReactNode, useId, useState } from "react";
 import { buttonClasses } from "@/components/ui/button-classes";
-import { HEADER_LINKS } from "./sections";
 import { SiteLink } from "./SiteLink";
+import { HEADER_LINKS } from "./sections";
 
 /** A row of links, which a small screen folds behind a toggle. */
 export function SiteMenu(): ReactNode {
