@@ -1,5 +1,5 @@
 import { type ReactNode, useState } from "react";
-import { Pager } from "@/components/ui/Pager";
+import { PagerRow } from "@/components/ui/Pager";
 import { Table, type TableProps } from "@/components/ui/Table";
 
 export function PagedTable<Row>({
@@ -13,9 +13,7 @@ export function PagedTable<Row>({
   return (
     <>
       <Table {...table} rows={rows.slice((page - 1) * pageSize, page * pageSize)} />
-      <div className="border-t py-2 empty:hidden">
-        <Pager page={page} pages={pages} label={`Pages of ${table.label}`} onChange={setChosen} />
-      </div>
+      <PagerRow page={page} pages={pages} label={`Pages of ${table.label}`} onChange={setChosen} />
     </>
   );
 }

@@ -7,7 +7,7 @@ import type { ReactNode } from "react";
 import { StatusChip } from "@/components/filings/StatusChip";
 import { Banner } from "@/components/ui/Banner";
 import { SearchBox, Select } from "@/components/ui/Inputs";
-import { Pager } from "@/components/ui/Pager";
+import { PagerRow } from "@/components/ui/Pager";
 import { Panel } from "@/components/ui/Panel";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { type Column, Table } from "@/components/ui/Table";
@@ -85,9 +85,7 @@ export function Board({ taxYear, onOpen }: { taxYear: TaxYear; onOpen: OpenFilin
           rows={shown}
           rowKey={(row) => row.company_pk}
         />
-        <div className="border-t py-2 empty:hidden">
-          <Pager page={page} pages={pages.length} onChange={(chosen) => setPlace({ page: chosen })} />
-        </div>
+        <PagerRow page={page} pages={pages.length} onChange={(chosen) => setPlace({ page: chosen })} />
       </>
     );
   }

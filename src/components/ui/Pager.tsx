@@ -46,3 +46,12 @@ export function Pager({ page, pages, label = "Pages", onChange }: PagerProps): R
     </nav>
   );
 }
+
+/** Closes a panel's table or list. */
+export function PagerRow(props: PagerProps): ReactNode {
+  return (
+    <div className="border-t p-2 empty:hidden">
+      <Pager {...props} />
+    </div>
+  );
+}

@@ -7,7 +7,7 @@ import { type ReactNode, useState } from "react";
 import { useDebounceValue } from "usehooks-ts";
 import { Button } from "@/components/ui/Button";
 import { PageHeader } from "@/components/ui/PageHeader";
-import { Pager } from "@/components/ui/Pager";
+import { PagerRow } from "@/components/ui/Pager";
 import { Panel } from "@/components/ui/Panel";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { Tile, Tiles } from "@/components/ui/Tile";
@@ -73,13 +73,11 @@ export function TasksScreen(): ReactNode {
             ) : (
               <>
                 <TaskTable tasks={tasks} today={today} onEdit={setEditedId} />
-                <div className="border-t p-2 empty:hidden">
-                  <Pager
-                    page={page}
-                    pages={pages}
-                    onChange={(page) => setFilters({ page }, { scroll: true })}
-                  />
-                </div>
+                <PagerRow
+                  page={page}
+                  pages={pages}
+                  onChange={(page) => setFilters({ page }, { scroll: true })}
+                />
               </>
             )
           }

@@ -4,7 +4,7 @@ import { NotebookPen, Plus } from "lucide-react";
 import { parseAsInteger, useQueryStates } from "nuqs";
 import { type ReactNode, useState } from "react";
 import { Button } from "@/components/ui/Button";
-import { Pager } from "@/components/ui/Pager";
+import { PagerRow } from "@/components/ui/Pager";
 import { Panel } from "@/components/ui/Panel";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { type Column, Table } from "@/components/ui/Table";
@@ -64,9 +64,7 @@ export function Journals({ companyPk, today }: { companyPk: number; today: Day }
           ) : (
             <>
               <Table label="Journals" columns={columns} rows={journals} rowKey={({ id }) => id} />
-              <div className="border-t py-1.5 empty:hidden">
-                <Pager {...paging} onChange={(next) => void setPlace({ page: next })} />
-              </div>
+              <PagerRow {...paging} onChange={(next) => void setPlace({ page: next })} />
             </>
           )
         }

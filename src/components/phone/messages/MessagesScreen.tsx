@@ -7,7 +7,7 @@ import { ThreadRow } from "@/components/messages/ThreadRow";
 import { ThreadView } from "@/components/messages/ThreadView";
 import { Button, ButtonLink } from "@/components/ui/Button";
 import { PageHeader } from "@/components/ui/PageHeader";
-import { Pager } from "@/components/ui/Pager";
+import { PagerRow } from "@/components/ui/Pager";
 import { Panel } from "@/components/ui/Panel";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { useCall } from "@/hooks/use-call";
@@ -68,9 +68,7 @@ function Threads({ onOpen }: { onOpen: (id: string | null, toReply?: boolean) =>
                   />
                 ))}
               </ul>
-              <div className="border-t p-2 empty:hidden">
-                <Pager page={page} pages={pages} onChange={(page) => void setPage(page, { scroll: true })} />
-              </div>
+              <PagerRow page={page} pages={pages} onChange={(page) => void setPage(page, { scroll: true })} />
             </>
           )
         }

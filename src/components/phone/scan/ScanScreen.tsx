@@ -1,18 +1,13 @@
 "use client";
 
-import { ReceiptText } from "lucide-react";
-import { parseAsInteger, useQueryState } from "nuqs";
 import type { ReactNode } from "react";
 import { useIsMounted } from "usehooks-ts";
 import { Thumbnail } from "@/components/documents/Thumbnail";
 import { printed, ReadingChip } from "@/components/receipts/inbox/ReceiptTable";
+import { ReceiptsToCheck } from "@/components/receipts/inbox/ReceiptsToCheck";
 import { PageHeader } from "@/components/ui/PageHeader";
-import { Pager } from "@/components/ui/Pager";
-import { Panel } from "@/components/ui/Panel";
-import { EmptyState, Loaded } from "@/components/ui/States";
-import { useCall } from "@/hooks/use-call";
 import { DOCUMENT_MEGABYTES } from "@/lib/contracts/documents";
-import { listReceiptsCall, type ReceiptView } from "@/lib/contracts/receipts";
+import type { ReceiptView } from "@/lib/contracts/receipts";
 import { formatDay } from "@/lib/domain/day";
 import { ThumbBar } from "../PhoneFrame";
 import { Row } from "../Row";
@@ -46,8 +41,6 @@ export function ScanScreen(): ReactNode {
   const outbox = useOutbox();
   const isShowing = useIsMounted();
   const [openId, open] = useSheet("receipt");
-  const [page, setPage] = useQueryState("page", parseAsInteger.withDefault(1));
-  const query = useCall(listReceiptsCall, { company_pk: business.pk, page: Math.max(1, page) });
 
   function offerForChecking({ id }: ReceiptView): void {
     if (isShowing()) open((beingChecked) => beingChecked ?? id);
@@ -57,29 +50,18 @@ export function ScanScreen(): ReactNode {
     <>
       <PageHeader title="Scan" description="We read each receipt, and you check it." />
       <WaitingCaptures />
-      <Panel title="To check">
-        <Loaded query={query} loading="Loading receipts...">
-          {({ receipts, page, pages }) =>
-            receipts.length === 0 ? (
-              <EmptyState icon={ReceiptText} title="No receipts to check">
-                Lay one flat and take a photo, or choose several photos or PDFs of up to {DOCUMENT_MEGABYTES}{" "}
-                MB each.
-              </EmptyState>
-            ) : (
-              <>
-                <ul>
-                  {receipts.map((receipt) => (
-                    <ReceiptRow key={receipt.id} receipt={receipt} onOpen={() => open(receipt.id)} />
-                  ))}
-                </ul>
-                <div className="border-t p-2 empty:hidden">
-                  <Pager page={page} pages={pages} onChange={(page) => void setPage(page)} />
-                </div>
-              </>
-            )
-          }
-        </Loaded>
-      </Panel>
+      <ReceiptsToCheck
+        companyPk={business.pk}
+        whenEmpty={`Lay one flat and take a photo, or choose several photos or PDFs of up to ${DOCUMENT_MEGABYTES} MB each.`}
+      >
+        {(receipts) => (
+          <ul>
+            {receipts.map((receipt) => (
+              <ReceiptRow key={receipt.id} receipt={receipt} onOpen={() => open(receipt.id)} />
+            ))}
+          </ul>
+        )}
+      </ReceiptsToCheck>
       <ThumbBar>
         <CaptureButtons
           onFiles={(files) => outbox.add(files, files.length === 1 ? offerForChecking : undefined)}
