@@ -7,7 +7,7 @@ import { useDebounceValue } from "usehooks-ts";
 import { Button, IconButton } from "@/components/ui/Button";
 import { SearchBox, Select } from "@/components/ui/Inputs";
 import { PageHeader } from "@/components/ui/PageHeader";
-import { Pager } from "@/components/ui/Pager";
+import { PagerRow } from "@/components/ui/Pager";
 import { Panel } from "@/components/ui/Panel";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { Tile, Tiles } from "@/components/ui/Tile";
@@ -120,6 +120,7 @@ export function MessagesScreen(): ReactNode {
                     {threads.map((thread) => (
                       <ThreadRow
                         key={thread.id}
+                        forStaff
                         thread={thread}
                         open={thread.id === openId}
                         onOpen={(toReply) => open(thread.id, toReply)}
@@ -127,13 +128,11 @@ export function MessagesScreen(): ReactNode {
                       />
                     ))}
                   </ul>
-                  <div className="border-t p-2 empty:hidden">
-                    <Pager
-                      page={page}
-                      pages={pages}
-                      onChange={(page) => setPlace({ page }, { scroll: true })}
-                    />
-                  </div>
+                  <PagerRow
+                    page={page}
+                    pages={pages}
+                    onChange={(page) => setPlace({ page }, { scroll: true })}
+                  />
                 </>
               )
             }
@@ -146,6 +145,7 @@ export function MessagesScreen(): ReactNode {
             actions={<IconButton label="Close conversation" icon={X} onClick={() => open(null)} />}
           >
             <ThreadView
+              forStaff
               id={openId}
               replying={replying}
               transactionHref={({ id, company_pk }) => links.books({ company: company_pk, transaction: id })}

@@ -15,11 +15,12 @@ import { MESSAGE_PRIORITIES } from "./wording";
 interface ThreadRowProps {
   thread: ListedThread;
   open: boolean;
+  forStaff?: boolean;
   onOpen: (replying: boolean) => void;
   onClose: () => void;
 }
 
-export function ThreadRow({ thread, open, onOpen, onClose }: ThreadRowProps): ReactNode {
+export function ThreadRow({ thread, open, forStaff, onOpen, onClose }: ThreadRowProps): ReactNode {
   const { id, subject, correspondent } = thread;
   const unread = thread.status === "unread";
   const [deleting, setDeleting] = useState(false);
@@ -52,7 +53,7 @@ export function ThreadRow({ thread, open, onOpen, onClose }: ThreadRowProps): Re
       )}
       <div className="flex items-center gap-x-2 pr-2 max-sm:flex-wrap">
         <span className={cn("truncate", unread && "font-semibold")}>{correspondent}</span>
-        <PriorityChip priority={thread.priority} labels={MESSAGE_PRIORITIES} />
+        {forStaff && <PriorityChip priority={thread.priority} labels={MESSAGE_PRIORITIES} />}
         <span className="ml-auto figure text-xs text-ink-quiet">{formatInstant(thread.timestamp)}</span>
       </div>
       <div className="mt-0.5 flex items-end gap-2">

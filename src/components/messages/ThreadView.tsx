@@ -17,6 +17,7 @@ interface ThreadViewProps {
   id: string;
   /** Puts the cursor in the reply box. */
   replying?: boolean;
+  forStaff?: boolean;
   transactionHref: (transaction: NonNullable<ThreadDetails["transaction"]>) => string;
 }
 
@@ -49,7 +50,7 @@ function Messages({ thread: { id, messages } }: { thread: ThreadDetails }): Reac
 }
 
 /** One conversation with its reply box, for staff and customers alike. Seeing it marks it as read. */
-export function ThreadView({ id, replying, transactionHref }: ThreadViewProps): ReactNode {
+export function ThreadView({ id, replying, forStaff, transactionHref }: ThreadViewProps): ReactNode {
   const query = useCall(showThreadCall, { id });
   return (
     <Loaded query={query} loading="Loading conversation...">
@@ -60,7 +61,7 @@ export function ThreadView({ id, replying, transactionHref }: ThreadViewProps): 
               <h2 className="text-lg leading-snug font-light tracking-tight wrap-anywhere text-plum">
                 {thread.subject}
               </h2>
-              <PriorityChip priority={thread.priority} labels={MESSAGE_PRIORITIES} />
+              {forStaff && <PriorityChip priority={thread.priority} labels={MESSAGE_PRIORITIES} />}
             </div>
             <p className="wrap-anywhere text-ink-soft">With {thread.correspondent}</p>
             {transaction && (
