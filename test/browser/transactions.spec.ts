@@ -1,5 +1,6 @@
 import { readFile } from "node:fs/promises";
 import { range } from "es-toolkit";
+import { addCompanyCall } from "@/lib/contracts/companies";
 import { addDays } from "@/lib/domain/day";
 import { bookkeeper } from "../support/bookkeeper";
 import { expect, expectFinishedScreen, test } from "../support/browser";
@@ -25,11 +26,41 @@ test("a customer is found by name, phone or email, eight to a page", async ({ pa
   await search.fill("nobody");
   await expect(page.getByText("No users found matching your search")).toBeVisible();
   await search.fill("07700 900123");
+  await expect(cards).toContainText(["07700 900123"]);
   await cards.click();
   await expect(page.getByRole("heading", { name: "Zed Cycles Ltd" })).toBeVisible();
   await expect(page.getByText("No transactions yet")).toBeVisible();
   await page.getByRole("link", { name: "Clear Selection" }).click();
   await expect(cards).toHaveCount(8);
+});
+
+test("a customer's other business opens on the same tab, with its own figures", async ({ page, staff }) => {
+  const design = await staff.addClient();
+  const { company } = await staff.call(addCompanyCall, {
+    customer_id: design.user_id,
+    company_name: "Holt Lettings Ltd",
+  });
+  await bookkeeper(staff, design).importLines([["2026-05-04", "TRAINLINE", -84.5]]);
+  await bookkeeper(staff, { ...design, company_pk: company.pk }).importLines([
+    ["2026-05-05", "BOILER REPAIR", -210],
+  ]);
+  await page.goto(`/dashboard/transactions?customer=${design.user_id}&search=trainline`);
+  const business = page.getByRole("combobox", { name: "Business" });
+  await expect(tile(page, "Total Expenses")).toContainText("£84.50");
+  await page.getByLabel("Select all").check();
+
+  await business.selectOption("Holt Lettings Ltd");
+  await expect(page.getByRole("heading", { name: "Holt Lettings Ltd" })).toBeVisible();
+  await expect(tile(page, "Total Expenses")).toContainText("£210.00");
+  await expect(page.getByLabel("Select BOILER REPAIR")).not.toBeChecked();
+  await expectFinishedScreen(page, "books-switcher");
+
+  await page.getByRole("tab", { name: "Review" }).click();
+  await expect(page).toHaveURL(/tab=review/);
+  await business.selectOption("Harbour Lane Ltd");
+  await expect(page.getByRole("button", { name: "Approve Trainline" })).toBeVisible();
+  await page.goBack();
+  await expect(page.getByRole("button", { name: "Approve Boiler Repair" })).toBeVisible();
 });
 
 test("lines are coded and approved by keyboard alone", async ({ page, staff }) => {

@@ -1,13 +1,14 @@
 "use client";
 
 import { Hash, Mail, Phone, X } from "lucide-react";
-import { useRouter } from "next/navigation";
+import { useRouter, useSearchParams } from "next/navigation";
 import type { ReactNode } from "react";
 import { CompanyLogo } from "@/components/customers/CompanyLogo";
 import { ButtonLink } from "@/components/ui/Button";
 import { Select } from "@/components/ui/Inputs";
 import type { CustomerView } from "@/lib/contracts/customers";
 import { links } from "@/lib/contracts/links";
+import { formatIdentifier } from "@/lib/domain/identifier";
 import { fullName } from "@/lib/domain/wording";
 
 export function CompanyHeader({
@@ -18,9 +19,10 @@ export function CompanyHeader({
   companyPk: number;
 }): ReactNode {
   const router = useRouter();
+  const tab = useSearchParams().get("tab") ?? undefined;
   const name = customer.books.find(({ pk }) => pk === companyPk)?.name ?? "";
   const company = customer.company.find(({ pk }) => pk === companyPk);
-  const own = { [customer.identifier_type]: customer.identifier };
+  const own = { [customer.identifier_type]: formatIdentifier(customer.identifier) };
   const facts = [
     { label: "Registration number", Icon: Hash, value: company?.company_registration_number },
     { label: "Email", Icon: Mail, value: company?.contact_email ?? own.email },
@@ -50,7 +52,7 @@ export function CompanyHeader({
           aria-label="Business"
           options={customer.books.map((books) => ({ value: books.pk, label: books.name }))}
           value={companyPk}
-          onChange={(pk) => router.push(links.books({ customer: customer.user_id, company: pk }))}
+          onChange={(pk) => router.push(links.books({ customer: customer.user_id, company: pk, tab }))}
           className="max-sm:flex-1 max-sm:basis-40 sm:w-64"
         />
       )}

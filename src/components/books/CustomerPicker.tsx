@@ -15,6 +15,7 @@ import { EmptyState } from "@/components/ui/States";
 import type { CustomerView } from "@/lib/contracts/customers";
 import { links } from "@/lib/contracts/links";
 import { searchFor } from "@/lib/domain/clients/search";
+import { formatIdentifier } from "@/lib/domain/identifier";
 
 const PAGE_SIZE = 8;
 
@@ -38,7 +39,9 @@ function CustomerCard({ customer }: { customer: CustomerView }): ReactNode {
       <span className="min-w-0 *:block *:truncate">
         <span className="font-medium text-plum">{displayName(customer)}</span>
         <span className="text-table text-ink-soft">{customer.books.map(({ name }) => name).join(", ")}</span>
-        <span className="font-mono text-xs leading-5 text-ink-quiet">{customer.identifier}</span>
+        <span className="font-mono text-xs leading-5 text-ink-quiet">
+          {formatIdentifier(customer.identifier)}
+        </span>
       </span>
     </Link>
   );
