@@ -7,7 +7,12 @@ import { formatMoney, toPounds } from "@/lib/domain/money";
 import { formatCount } from "@/lib/domain/wording";
 import { EmptyState } from "./States";
 
-const brief = new Intl.NumberFormat("en-GB", { style: "currency", currency: "GBP", notation: "compact" });
+const brief = new Intl.NumberFormat("en-GB", {
+  style: "currency",
+  currency: "GBP",
+  notation: "compact",
+  maximumSignificantDigits: 4,
+});
 const AXIS = { tickLine: false, axisLine: false, tick: { fill: "var(--color-ink-quiet)" } };
 
 interface ColumnChartProps<Key extends string> {

@@ -23,7 +23,7 @@ export interface Opening {
 }
 
 function cellClasses(column: ReportColumn): string {
-  return cn("px-2 py-1.5 text-left first:pl-0 last:pr-0", holdsMoney(column) && "text-right sm:w-36");
+  return cn("py-1.5 text-left not-first:pl-2 sm:not-first:pl-4", holdsMoney(column) && "text-right sm:w-36");
 }
 
 function Row({
@@ -72,7 +72,7 @@ function Row({
 export function ReportTable({ table: { columns, rows }, ...opening }: Opening & { table: Table }): ReactNode {
   return (
     <div tabIndex={0} className="overflow-x-auto">
-      <table className="w-full text-table">
+      <table className="w-full text-xs sm:text-table">
         <thead>
           <tr className="border-b border-b-field">
             {columns.map((column, index) => {
