@@ -17,18 +17,18 @@ export function DescriptionCell({ row, reason }: { row: TransactionView; reason?
   const extras = compact([row.merchant_name, row.invoiceNumber, row.reference]).filter(
     (text) => !row.description.toLowerCase().includes(text.toLowerCase()),
   );
+  const details = uniq([place, ...extras]).join(" · ");
   return (
     <button
       type="button"
       data-cell="description"
-      title={compact([row.description, reason]).join("\n")}
+      title={compact([row.description, details, reason]).join("\n")}
       onClick={() => open(row.transaction_id)}
       className="group block w-full text-left"
     >
       <span className="block font-medium text-plum group-hover:underline md:truncate">{row.description}</span>
       <span className="flex items-center gap-1.5 text-xs text-ink-quiet">
-        <span className={cn("truncate", reason && "max-w-2/5")}>{uniq([place, ...extras]).join(" · ")}</span>
-        {reason && <span className="min-w-0 flex-1 truncate text-plum">· {reason}</span>}
+        <span className={cn("truncate", reason && "text-plum")}>{reason ?? details}</span>
         {row.is_matched && <Link2 role="img" aria-label="Matched" className="size-3.5 shrink-0 text-good" />}
         {row.attachments > 0 && (
           <Paperclip role="img" aria-label="Has attachments" className="size-3.5 shrink-0" />

@@ -24,6 +24,10 @@ import { useRowActions } from "./use-row-actions";
 import { useSuggestions } from "./use-suggestions";
 import { useTicks } from "./use-ticks";
 
+/** Gold is for the one main action, so only the row being worked on has it. */
+const GOLD_IN_ACTIVE_ROW =
+  "in-[tr:focus-within]:border-brass in-[tr:focus-within]:bg-brass in-[tr:focus-within]:text-ink";
+
 interface TransactionListProps {
   query: TransactionQuery;
   list: ReturnType<typeof useTransactions>;
@@ -67,7 +71,8 @@ export function TransactionList({ query, list }: TransactionListProps): ReactNod
       isWaiting(row) && (
         <Button
           {...look}
-          variant={row.category_id || suggestionFor(row)?.confident ? "money" : "secondary"}
+          variant={row.category_id || suggestionFor(row)?.confident ? "outline" : "ghost"}
+          className={cn(look.className, GOLD_IN_ACTIVE_ROW)}
           onClick={() => approve(row)}
         >
           Approve
