@@ -56,6 +56,12 @@
   @apply text-plum underline decoration-field underline-offset-2 hover:decoration-plum;
 }
 
+/* In place of the browser's own arrow, which crowds a select's edge and differs from one to the next. */
+@utility chevron {
+  @apply appearance-none bg-size-[0.875rem] bg-position-[right_0.5rem_center] bg-no-repeat;
+  background-image: url("data:image/svg+xml,%3Csvg xmlns='http://www.w3.org/2000/svg' viewBox='0 0 24 24' fill='none' stroke='%238d84a3' stroke-width='3' stroke-linecap='round' stroke-linejoin='round'%3E%3Cpath d='m6 9 6 6 6-6'/%3E%3C/svg%3E");
+}
+
 /* The public site's column. */
 @utility page-width {
   @apply mx-auto w-full max-w-[79rem] px-5 sm:px-8;

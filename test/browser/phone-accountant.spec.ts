@@ -40,10 +40,12 @@ test("a client asks about a checked payment, and reads the reply", async ({ phon
   await phone.goto("/app");
   await phone.getByRole("link", { name: "Read 1 new message" }).tap();
   await expect(phone.getByRole("img", { name: "Unread" })).toBeVisible();
+  await expect(phone.getByText("Medium")).toBeHidden();
   await expectPhoneScreen(phone, "messages");
   await phone.goto(`/app/messages?thread=${thread.id}`);
   await expect(phone.getByText("Thanks, I have split it.")).toBeVisible();
   await expect(phone.getByRole("link", { name: "unread" })).toBeHidden();
+  await expect(phone.getByText("Medium")).toBeHidden();
   await expectPhoneScreen(phone, "thread");
   await phone.getByRole("link", { name: "Van service" }).tap();
   await expect(phone.getByRole("dialog", { name: "Van service" })).toContainText("£40.00");

@@ -48,7 +48,10 @@ export function BooksScreen(): ReactNode {
   if (found) return <ClientBooks key={found.companyPk} {...found} />;
   return (
     <>
-      <PageHeader title="Transaction Management" />
+      <PageHeader
+        title="Transaction Management"
+        description="Open a client's books to import, review and agree them."
+      />
       <Loaded
         query={query}
         loading="Loading customers..."

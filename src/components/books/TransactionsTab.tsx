@@ -36,10 +36,16 @@ export function TransactionsTab({ companyPk }: { companyPk: number }): ReactNode
   const toolbar = (
     <div className="flex flex-wrap content-start gap-2 px-4 py-2 md:col-start-2 md:row-start-1">
       <ExportButtons {...exporting} disabled={!firstPage || list.isPlaceholderData} />
-      <Button size="sm" variant="outline" icon={Upload} onClick={() => setDialog("import")}>
+      <Button
+        size="sm"
+        variant="outline"
+        icon={Upload}
+        className="max-sm:grow"
+        onClick={() => setDialog("import")}
+      >
         Import
       </Button>
-      <Button size="sm" icon={Plus} onClick={() => setDialog("add")}>
+      <Button size="sm" icon={Plus} className="max-sm:grow" onClick={() => setDialog("add")}>
         Add Transaction
       </Button>
     </div>

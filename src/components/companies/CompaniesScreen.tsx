@@ -72,22 +72,6 @@ export function CompaniesScreen(): ReactNode {
         }
       />
       <CompanyTiles companies={companies} />
-      <div className="flex flex-wrap gap-2">
-        <SearchBox
-          label="Search companies"
-          placeholder="Search name, number or email"
-          className="min-w-64 flex-1"
-          value={search}
-          onChange={(text) => filter({ search: text })}
-        />
-        <Select
-          aria-label="Status"
-          className="sm:w-52"
-          options={optionsOf({ all: "All Companies", active: "Active", inactive: "Inactive" })}
-          value={status}
-          onChange={(chosen) => filter({ status: chosen })}
-        />
-      </div>
       <Panel
         title="Companies"
         actions={
@@ -96,6 +80,22 @@ export function CompaniesScreen(): ReactNode {
           )
         }
       >
+        <div className="flex flex-wrap gap-2 border-b p-3">
+          <SearchBox
+            label="Search companies"
+            placeholder="Search name, number or email"
+            className="min-w-64 flex-1"
+            value={search}
+            onChange={(text) => filter({ search: text })}
+          />
+          <Select
+            aria-label="Status"
+            className="sm:w-52"
+            options={optionsOf({ all: "All Companies", active: "Active", inactive: "Inactive" })}
+            value={status}
+            onChange={(chosen) => filter({ status: chosen })}
+          />
+        </div>
         <Loaded
           query={list}
           loading="Loading companies..."

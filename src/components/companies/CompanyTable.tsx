@@ -83,12 +83,7 @@ export function CompanyTable({ companies, onAct }: CompanyTableProps): ReactNode
         <IconButton label={`View ${name}`} icon={Eye} onClick={() => onAct("view", company)} />
         <IconButton label={`Edit ${name}`} icon={Pencil} onClick={() => onAct("edit", company)} />
         {company.status === "active" ? (
-          <IconButton
-            label={`Delete ${name}`}
-            icon={Trash2}
-            className="text-bad"
-            onClick={() => onAct("delete", company)}
-          />
+          <IconButton label={`Delete ${name}`} icon={Trash2} onClick={() => onAct("delete", company)} />
         ) : (
           <IconButton
             label={`Restore ${name}`}

@@ -1,6 +1,7 @@
 import { groupBy } from "es-toolkit";
 import { Users } from "lucide-react";
 import type { ReactNode } from "react";
+import { Button } from "@/components/ui/Button";
 import { optionsOf } from "@/components/ui/Inputs";
 import { Panel } from "@/components/ui/Panel";
 import { EmptyState } from "@/components/ui/States";
@@ -16,6 +17,7 @@ interface CustomerListsProps {
   customers: readonly CustomerView[];
   search: string;
   archived: boolean;
+  onAdd: () => void;
   onOpen: (customer: CustomerView) => void;
 }
 
@@ -25,7 +27,7 @@ function adviceWhenEmpty(search: string, archived: boolean): string {
   return "Link someone by phone with Add User, add a client yourself, or import your client list.";
 }
 
-export function CustomerLists({ customers, search, archived, onOpen }: CustomerListsProps): ReactNode {
+export function CustomerLists({ customers, search, archived, onAdd, onOpen }: CustomerListsProps): ReactNode {
   const isFoundIn = searchFor(search);
   const shown = customers.filter((each) =>
     isFoundIn([displayName(each), each.identifier, ...each.company.map(({ company_name }) => company_name)]),
@@ -33,7 +35,11 @@ export function CustomerLists({ customers, search, archived, onOpen }: CustomerL
   if (shown.length === 0) {
     return (
       <Panel title={archived ? "Archived clients" : "Customers"}>
-        <EmptyState icon={Users} title="No customers found">
+        <EmptyState
+          icon={Users}
+          title="No customers found"
+          action={!search && !archived && <Button onClick={onAdd}>Add a Client</Button>}
+        >
           {adviceWhenEmpty(search, archived)}
         </EmptyState>
       </Panel>

@@ -85,7 +85,13 @@ export function UsersScreen(): ReactNode {
         failure={(error) => ({ message: failureText(error, "Failed to fetch customers") })}
       >
         {({ customers }) => (
-          <CustomerLists customers={customers} search={search} archived={archived} onOpen={open} />
+          <CustomerLists
+            customers={customers}
+            search={search}
+            archived={archived}
+            onAdd={() => setDialog("add")}
+            onOpen={open}
+          />
         )}
       </Loaded>
       {dialog === "link" && (

@@ -82,7 +82,7 @@ export function MessagesScreen(): ReactNode {
     <>
       <PageHeader
         title="Message Management"
-        description="Conversations between the practice and its clients"
+        description="Conversations between the practice and its clients."
         actions={
           <Button icon={Plus} onClick={() => setComposing(true)}>
             New Message
@@ -98,7 +98,7 @@ export function MessagesScreen(): ReactNode {
             <SearchBox
               label="Search messages"
               placeholder="Search by subject or sender..."
-              className="flex-1 *:text-ellipsis"
+              className="flex-1"
               value={search}
               onChange={(search) => setPlace({ search, page: 1 })}
             />

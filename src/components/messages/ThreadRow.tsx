@@ -51,7 +51,7 @@ export function ThreadRow({ thread, open, forStaff, onOpen, onClose }: ThreadRow
           className="absolute top-4 left-3.5 size-2 rounded-full bg-note"
         />
       )}
-      <div className="flex items-center gap-x-2 pr-2 max-sm:flex-wrap">
+      <div className="flex items-center gap-x-2 pr-2">
         <span className={cn("truncate", unread && "font-semibold")}>{correspondent}</span>
         {forStaff && <PriorityChip priority={thread.priority} labels={MESSAGE_PRIORITIES} />}
         <span className="ml-auto figure text-xs text-ink-quiet">{formatInstant(thread.timestamp)}</span>

@@ -12,7 +12,7 @@ export function BooksSwitcher({ businesses }: { businesses: CompanyView[] }): Re
       <Mark />
       <Select
         aria-label="Books"
-        className="truncate border-lilac/40 bg-plum-dark text-white"
+        className="border-lilac/40 bg-plum-dark text-white"
         options={businesses.map(({ pk, company_name }) => ({ value: pk, label: company_name }))}
         value={business.pk}
         onChange={choose}

@@ -30,7 +30,7 @@ export function TabBar(): ReactNode {
             <Link
               href={path}
               aria-current={[path, ...within].includes(here) ? "page" : undefined}
-              className="relative -mt-px flex h-14 flex-col items-center justify-center gap-0.5 border-t-2 border-transparent kicker text-ink-quiet -outline-offset-2 aria-[current]:border-plum aria-[current]:text-plum"
+              className="relative -mt-px flex h-14 flex-col items-center justify-center gap-0.5 border-t-2 border-transparent kicker tracking-wide text-ink-quiet -outline-offset-2 aria-[current]:border-plum aria-[current]:text-plum"
             >
               <span className={cn("rounded px-3 py-1", path === appLinks.scan() && "bg-brass text-ink")}>
                 <Icon aria-hidden strokeWidth={1.75} className="size-5" />

@@ -44,7 +44,7 @@ export function Dialog({
             )}
           >
             <div className="rounded-t-lg border-b bg-stripe py-3 pr-14 pl-4 sm:pl-5">
-              <Primitive.Title className="text-lg font-light tracking-tight wrap-anywhere text-plum">
+              <Primitive.Title className="py-0.5 text-lg leading-6 font-light tracking-tight wrap-anywhere text-plum">
                 {title}
               </Primitive.Title>
               {description && (

@@ -17,7 +17,7 @@ export function FileDrop({ label, hint, onFiles, ...rest }: FileDropProps): Reac
   }
 
   return (
-    <div className="relative flex flex-col items-center gap-1 rounded-lg border border-dashed border-field bg-paper px-4 py-6 text-center outline-offset-2 outline-plum hover:bg-plum-tint has-focus-visible:outline-2">
+    <div className="relative flex flex-col items-center gap-1 rounded-lg border border-dashed border-field bg-paper px-4 py-6 text-center text-balance outline-offset-2 outline-plum hover:bg-plum-tint has-focus-visible:outline-2">
       <Upload aria-hidden strokeWidth={1.5} className="size-6 text-plum" />
       <p aria-hidden className="font-medium text-plum">
         {label}

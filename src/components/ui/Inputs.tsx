@@ -46,7 +46,7 @@ export function Select<Value extends string | number | null>({
     <select
       value={value ?? ""}
       onChange={({ target }) => onChange((options[target.selectedIndex] as Option<Value>).value)}
-      className={cn(CONTROL, className)}
+      className={cn(CONTROL, "chevron truncate pr-6.5", className)}
       {...rest}
     >
       {options.map((option) => (
@@ -86,7 +86,7 @@ export function SearchBox({ label, onChange, className, ...rest }: SearchBoxProp
         type="search"
         aria-label={label}
         maxLength={200}
-        className="pl-8"
+        className="truncate pl-8"
         onChange={({ target }) => onChange(target.value)}
         {...rest}
       />

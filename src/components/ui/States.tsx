@@ -4,7 +4,7 @@ import type { ReactNode } from "react";
 import type { ApiError } from "@/hooks/api";
 import { Button } from "./Button";
 
-const CENTRED = "flex flex-col items-center gap-2 px-6 py-10 text-center";
+const CENTRED = "flex flex-col items-center gap-2 px-6 py-10 text-center text-balance";
 
 export function LoadingState({ label = "Loading..." }: { label?: string }): ReactNode {
   return (

@@ -36,12 +36,11 @@ function Filter<Value extends string | number>({
   options,
   ...rest
 }: FilterProps<Value>): ReactNode {
-  const look = rest.value === null ? "truncate" : "truncate border-plum bg-plum-tint";
   return (
     <Select
       aria-label={label}
       options={[{ value: null, label: all }, ...options]}
-      className={look}
+      className={rest.value === null ? undefined : "border-plum bg-plum-tint"}
       {...rest}
     />
   );
@@ -102,7 +101,6 @@ export function FilterBar(): ReactNode {
         />
         <Select
           aria-label="Sort by"
-          className="truncate"
           options={SORTS.map(({ label }, value) => ({ value, label }))}
           value={SORTS.findIndex(({ sort, order }) => sort === sorting.sort && order === sorting.order)}
           onChange={(index) => sortList(SORTS[index] ?? sorting)}

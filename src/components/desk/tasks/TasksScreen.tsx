@@ -46,7 +46,7 @@ export function TasksScreen(): ReactNode {
     <>
       <PageHeader
         title="Todo Items"
-        description="The team's tasks and your clients' statutory deadlines, most pressing first"
+        description="The team's tasks and your clients' statutory deadlines, most pressing first."
         actions={
           <Button icon={Plus} onClick={() => setAdding(true)}>
             New Task

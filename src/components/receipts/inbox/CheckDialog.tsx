@@ -6,6 +6,7 @@ import { useEventListener } from "usehooks-ts";
 import { DeleteDocumentDialog } from "@/components/documents/DeleteDocumentDialog";
 import { Button, ButtonLink } from "@/components/ui/Button";
 import { Dialog } from "@/components/ui/Dialog";
+import { KeyLegend } from "@/components/ui/KeyLegend";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { useCall } from "@/hooks/use-call";
 import { links } from "@/lib/contracts/links";
@@ -46,9 +47,9 @@ export function CheckDialog({ id, companyPk, onOpen }: CheckDialogProps): ReactN
 
   const footer = (
     <>
-      <p className="mr-auto text-xs text-ink-quiet max-md:hidden">
-        <kbd>Enter</kbd> confirms and moves on · <kbd>Alt+J</kbd> next · <kbd>Alt+K</kbd> previous
-      </p>
+      <div className="mr-auto">
+        <KeyLegend keys={{ Enter: "Confirm and move on", "Alt+J": "Next", "Alt+K": "Previous" }} />
+      </div>
       <Button variant="outline" icon={ChevronLeft} disabled={!previous} onClick={() => onOpen(previous)}>
         Previous
       </Button>

@@ -16,11 +16,11 @@ export function ReceiptsScreen(): ReactNode {
     <>
       <PageHeader
         title="Voucher Management"
-        description="Receipts that are not yet in the books, oldest first"
+        description="Receipts that are not yet in the books, oldest first."
         actions={
           <Combobox
             aria-label="Show receipts for"
-            className="w-72"
+            className="sm:w-72"
             options={[EVERYONE, ...options]}
             value={company}
             onChange={(chosen) => void setCompany(chosen)}

@@ -44,7 +44,7 @@ function RunnersUp({ row, queue }: { row: QueueRow; queue: QueueState }): ReactN
   return (
     <div role="group" aria-label="Runners-up" className="flex min-h-8 items-center gap-2 max-md:hidden">
       <span className="truncate text-table text-ink-soft">
-        {runnersUp.length > 0 ? `${row.payee} could also be` : `No runners-up for ${row.payee}`}
+        {runnersUp.length > 0 ? `${row.payee} could also be` : `No other suggestions for ${row.payee}`}
       </span>
       {runnersUp.map((coding, at) => (
         <Button
