@@ -28,11 +28,11 @@ test("a quarter is agreed once its opening balance and an uncleared cheque are a
 
   await page.getByRole("tab", { name: "Set-up" }).click();
   await button("Opening balances").click();
-  await button("Save opening balances").click();
+  await button("Save Opening Balances").click();
   await expect(page.getByText("Debits and credits differ by £5,000.00")).toBeVisible();
   await expectFinishedScreen(page, "opening-balances");
-  await button("Put the difference to Retained Profit").click();
-  await button("Save opening balances").click();
+  await button("Put the Difference to Retained Profit").click();
+  await button("Save Opening Balances").click();
   await expect(page.getByRole("region", { name: "Summary of the books" })).toContainText("£6,943.42");
 
   await stages.getByRole("button", { name: "Agree to bank" }).click();
@@ -40,7 +40,7 @@ test("a quarter is agreed once its opening balance and an uncleared cheque are a
   await page.getByLabel("Statement balance").fill("7,355.29");
   await expect(page.getByText("The statement is £0.63 lower")).toBeVisible();
   await page.getByLabel("Statement balance").fill("£7,355.92");
-  await button("Agree balance").click();
+  await button("Agree Balance").click();
   await expect(stages).toContainText("Agreed to 31 Mar 2025");
   await expect(page.getByText("Still agrees")).toBeVisible();
 
@@ -51,7 +51,7 @@ test("a quarter is agreed once its opening balance and an uncleared cheque are a
   await expect(page.getByLabel("not yet cleared: Cheque 1042")).toBeChecked();
   await expectFinishedScreen(page, "agree-changed");
   await button("Undo").click();
-  await button("Undo agreement").click();
+  await button("Undo Agreement").click();
   await expect(stages).toContainText("1 account to agree");
 });
 
@@ -59,19 +59,19 @@ test("the books are locked despite a warning, and reopened with a reason", async
   const { company } = await clientWithQuarter(staff);
   const summary = page.getByRole("region", { name: "Summary of the books" });
   await page.goto(links.books({ company, tab: "agree", view: "lock" }));
-  await page.getByRole("button", { name: "Lock the books" }).click();
+  await page.getByRole("button", { name: "Lock the Books" }).click();
   await page.getByLabel("Lock through").fill("2025-03-31");
   await expect(page.getByRole("dialog").getByRole("listitem")).toHaveText([/is not agreed that far/]);
   await expectFinishedScreen(page, "lock-dialog");
-  await page.getByRole("button", { name: "Lock anyway" }).click();
+  await page.getByRole("button", { name: "Lock Anyway" }).click();
   await expect(summary).toContainText("Locked through 31 Mar 2025");
 
   await page.getByRole("button", { name: "Reopen" }).click();
-  await page.getByRole("button", { name: "Reopen books" }).click();
+  await page.getByRole("button", { name: "Reopen Books" }).click();
   await expect(page.getByText("Reason is required")).toBeVisible();
   await expectFinishedScreen(page, "reopen-dialog");
   await page.getByLabel("Reason").fill("The client found a March supplier bill");
-  await page.getByRole("button", { name: "Reopen books" }).click();
+  await page.getByRole("button", { name: "Reopen Books" }).click();
   await expect(summary).toContainText("No lock date");
   await expect(page.getByRole("table", { name: "Lock history" })).toContainText("March supplier bill");
   await expectFinishedScreen(page, "lock-history");

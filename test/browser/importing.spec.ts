@@ -17,30 +17,30 @@ const typed = (text: string) => ({ name: "typed.csv", mimeType: "text/csv", buff
 test("a bank file is previewed, imported, not imported twice, and undone", async ({ page, staff }) => {
   const { dialog, press, choose } = await openTab({ page, staff }, "imports");
   await expect(page.getByText("No files imported yet")).toBeVisible();
-  await press("Import a bank file");
+  await press("Import a Bank File");
   await expectFinishedScreen(page, "import-choose");
   await choose("test/fixtures/statements/revolut-personal.csv");
   await expect(dialog.getByText("Every row agrees with the bank's balance")).toBeVisible();
   await expectFinishedScreen(page, "import-preview");
-  await press("Import 10 transactions");
+  await press("Import 10 Transactions");
   await expect(dialog.getByText("Imported 10 transactions into Current Account.")).toBeVisible();
 
-  await press("Import another file");
+  await press("Import Another File");
   await choose("test/fixtures/statements/revolut-personal.csv");
   await expect(dialog.getByText("there is nothing to import")).toBeVisible();
   await press("Close");
   await expectFinishedScreen(page, "import-history");
   await press("Undo revolut-personal.csv");
-  await press("Undo import");
+  await press("Undo Import");
   await expect(page.getByRole("cell", { name: "Undone" })).toBeVisible();
 });
 
 test("a file that can't be read says why, and a doubtful one asks", async ({ page, staff }) => {
   const { dialog, press, choose } = await openTab({ page, staff }, "imports");
-  await press("Import a bank file");
+  await press("Import a Bank File");
   await choose(typed("x".repeat(11 * 1024 * 1024)));
   await expect(dialog.getByRole("alert")).toContainText("10 MB");
-  await press("Choose another file");
+  await press("Choose Another File");
 
   await choose(typed("Date,Details,First,Second\n01/09/2026,Rent,-800,-960\n02/09/2026,Fuel,-50,-60"));
   await expect(dialog.getByText("Where is the amount of each transaction?")).toBeVisible();

@@ -35,7 +35,7 @@ test("a journal is posted by keyboard, then reversed", async ({ page, staff }) =
   const { company_pk } = await staff.addClient();
   const summary = page.getByRole("region", { name: "Summary of the books" });
   await page.goto(links.books({ company: company_pk, tab: "ledger", view: "journals" }));
-  await page.getByRole("button", { name: "New journal" }).click();
+  await page.getByRole("button", { name: "New Journal" }).click();
   await page.getByLabel("Narration").fill("Year-end accountancy fee");
   await page.getByLabel("Date", { exact: true }).fill("2025-03-31");
   await page.getByRole("combobox", { name: "Account" }).first().focus();
@@ -53,7 +53,7 @@ test("a journal is posted by keyboard, then reversed", async ({ page, staff }) =
   await expect(page.getByRole("row", { name: "2150 Accruals" })).toContainText("£900.00");
   await expectFinishedScreen(page, "journal");
   await page.getByRole("button", { name: "Reverse" }).click();
-  await page.getByRole("button", { name: "Post reversal" }).click();
+  await page.getByRole("button", { name: "Post Reversal" }).click();
   await expect(summary).toContainText("Liabilities£0.00");
   await expectFinishedScreen(page, "journals");
 });
@@ -97,7 +97,7 @@ test("an account is added, renamed and archived", async ({ page, staff }) => {
   const { company_pk } = await staff.addClient();
   const dialog = page.getByRole("dialog");
   await page.goto(links.books({ company: company_pk, tab: "set-up" }));
-  await page.getByRole("button", { name: "Add account" }).click();
+  await page.getByRole("button", { name: "Add Account" }).click();
   await dialog.getByLabel("Name").fill("Amex");
   await dialog.getByLabel("Heading").selectOption("Liability: Credit cards");
   await dialog.getByLabel("Code").fill("2100");

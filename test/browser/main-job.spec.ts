@@ -48,7 +48,7 @@ test("from an empty database: sign in, add a client, import a bank file and get 
     await page.getByRole("region", { name: "Select a Customer" }).getByRole("listitem").click();
     await button(page, "Import").click();
     await dialog.locator("input[type=file]").setInputFiles("test/fixtures/statements/starling.csv");
-    await button(dialog, "Import 10 transactions").click();
+    await button(dialog, "Import 10 Transactions").click();
     await expect(dialog.getByText("Imported 10 transactions")).toBeVisible();
     await button(dialog, "Close").click();
   });

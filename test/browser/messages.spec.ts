@@ -98,7 +98,7 @@ test("a customer's message rings the bell, and is read, answered, found and dele
   await expect(page.getByText("In 1 conversation")).toBeVisible();
 
   await page.getByRole("button", { name: "Notifications, 2 unread" }).click();
-  await page.getByRole("button", { name: "Mark all as read" }).click();
+  await page.getByRole("button", { name: "Mark All as Read" }).click();
   await expect(page.getByRole("button", { name: "Notifications", exact: true })).toBeVisible();
 });
 
@@ -112,7 +112,7 @@ test("a conversation about a transaction leads back to it", async ({ page, staff
     category: "Marketing",
   });
   await page.goto(links.books({ company: ref.company_pk, transaction: transaction.transaction_id }));
-  await page.getByRole("button", { name: "Message the client" }).click();
+  await page.getByRole("button", { name: "Message the Client" }).click();
   await page.getByLabel("Message", { exact: true }).fill("Do you have the invoice?");
   await page.getByRole("button", { name: "Send Message" }).click();
 

@@ -18,7 +18,7 @@ test("a client asks about a checked payment, and reads the reply", async ({ phon
   await bookkeeper(staff, ref).add("2025-02-10", "Van service", -240, "Motor Expenses");
   await browseAs(phone.context(), user);
   await phone.goto("/app/money");
-  await tap(phone, "Add income");
+  await tap(phone, "Add Income");
   await phone.getByLabel("Amount").fill("120");
   await tap(phone, "Sales");
   await expectPhoneScreen(phone, "add-with-vat");
@@ -28,7 +28,7 @@ test("a client asks about a checked payment, and reads the reply", async ({ phon
   await tap(phone, /Van service/);
   await expect(phone.getByText("has checked this")).toBeVisible();
   await expect(phone.getByRole("button", { name: /^(Edit|Delete)$/ })).toHaveCount(0);
-  await tap(phone, "Ask about this");
+  await tap(phone, "Ask About This");
   await phone.getByRole("textbox", { name: "Message" }).fill("Half of this was for my own car.");
   await expectPhoneScreen(phone, "write");
   await tap(phone, "Send Message");
@@ -87,7 +87,7 @@ test("a client approves a return and downloads it", async ({ phone, staff, app }
   await tap(phone, "Approve");
   await expect(phone.getByText("Approved by Maya Holt").first()).toBeVisible();
   expect((await downloaded(phone, "Download PDF")).suggestedFilename()).toMatch(/^harbour-lane-ltd.*\.pdf$/);
-  await phone.getByRole("link", { name: "All reports" }).tap();
+  await phone.getByRole("link", { name: "All Reports" }).tap();
   await expect(phone.getByRole("link", { name: /VAT.*Approved/ })).toBeVisible();
   await expectPhoneScreen(phone, "reports");
   await openTab(phone, "Home");
@@ -99,16 +99,16 @@ test("a customer takes their data and closes their account", async ({ phone, app
   await bookkeeper(user, {}).add("2025-02-10", "Piano lessons", 80, "Sales");
   await browseAs(phone.context(), user);
   await phone.goto("/app/account");
-  const zip = new AdmZip(await (await downloaded(phone, "Download all my data")).path());
+  const zip = new AdmZip(await (await downloaded(phone, "Download All My Data")).path());
   expect(zip.readAsText("books/1-Priya-Raman/transactions.csv")).toContain("Piano lessons,80.00");
   await expectPhoneScreen(phone, "account");
 
-  await tap(phone, "Close my account");
-  await tap(phone, "Close for good");
+  await tap(phone, "Close My Account");
+  await tap(phone, "Close for Good");
   await expect(phone.getByRole("dialog").getByRole("alert")).toHaveText("Type CLOSE to confirm");
   await phone.getByLabel("Type CLOSE to confirm").fill("Close");
   await expectPhoneScreen(phone, "close");
-  await tap(phone, "Close for good");
+  await tap(phone, "Close for Good");
   await expect(phone.getByRole("heading", { name: "Your account is closed" })).toBeVisible();
   await expectPhoneScreen(phone, "closed");
   await phone.goto("/app");

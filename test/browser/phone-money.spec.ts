@@ -26,7 +26,7 @@ test("an expense takes three taps, and can be found, changed, exported and delet
   const books = await soleTrader(phone, app);
   await books.add("2025-05-02", "Hall, stairs and landing for Mrs Featherstonehaugh", 1850, "Sales");
   await phone.goto("/app");
-  await tap(phone, "Add expense");
+  await tap(phone, "Add Expense");
   await expect(phone.getByLabel("Amount")).toBeFocused();
   await phone.keyboard.type("62.40");
   await tap(phone, "Fuel");
@@ -79,9 +79,9 @@ test("someone with no accountant imports a statement, sorts it and settles a pos
   await phone
     .getByLabel("Choose a bank file")
     .setInputFiles({ name: "may.csv", mimeType: "text/csv", buffer });
-  await expect(phone.getByRole("button", { name: "Import 3 transactions" })).toBeEnabled();
+  await expect(phone.getByRole("button", { name: "Import 3 Transactions" })).toBeEnabled();
   await expectPhoneScreen(phone, "import");
-  await tap(phone, "Import 3 transactions");
+  await tap(phone, "Import 3 Transactions");
   await tap(phone, "Done");
   await expect(rows(phone)).toHaveText([/To sort/, /To sort/, /To sort/]);
   await expectPhoneScreen(phone, "money");
@@ -95,11 +95,11 @@ test("someone with no accountant imports a statement, sorts it and settles a pos
 
   for (const [answer, amount, spent] of [
     ["Match", 40, 40],
-    ["No, keep separate", 55, 150],
+    ["No, Keep Separate", 55, 150],
   ]) {
     await books.importLines([["2025-05-07", "ESSO WHITBY", -amount]]);
     await books.approveAll({ category_id: (await books.rows({ category: "Fuel" }))[0].category_id });
-    await tap(phone, "Add expense");
+    await tap(phone, "Add Expense");
     await phone.getByLabel("Amount").fill(String(amount));
     await phone.getByLabel("Date").fill("2025-05-06");
     await tap(phone, "Travel");

@@ -49,14 +49,14 @@ test("a receipt goes from a new customer's camera to its bank line in the practi
   await books.importLines([["2025-03-15", "HARBOUR LANE HARDWARE", -24]]);
 
   await openTab(phone, "Scan");
-  await giveFiles(phone, "Take a photo", [await photoReceipt()]);
+  await giveFiles(phone, "Take a Photo", [await photoReceipt()]);
   await expect(phone.getByLabel("Merchant")).toHaveValue("Harbour Lane Hardware", { timeout: 60_000 });
   await expect(phone.getByLabel("Total", { exact: true })).toHaveValue("24.00");
-  await expect(phone.getByRole("button", { name: "Match receipt" })).toBeVisible();
+  await expect(phone.getByRole("button", { name: "Match Receipt" })).toBeVisible();
   await expectPhoneScreen(phone, "check");
   await phone.getByRole("combobox", { name: "Category" }).fill("Goods");
   await phone.getByRole("option", { name: "Goods and Materials", exact: true }).click();
-  await tap(phone, "Match receipt");
+  await tap(phone, "Match Receipt");
   await expect(phone.getByText("No receipts to check")).toBeVisible();
 
   await page.goto(`/dashboard/transactions?customer=${customer}`);
@@ -69,7 +69,7 @@ test("a receipt goes from a new customer's camera to its bank line in the practi
 test("several files go at once, and a bad or repeated one holds up no other", async ({ phone, app }) => {
   await openScan(phone, await newAppUser(app.visitor));
   const first = await pdfReceipt();
-  await giveFiles(phone, "Choose files", [
+  await giveFiles(phone, "Choose Files", [
     first,
     new File(["not a picture"], "notes.jpg"),
     await pdfReceipt(RECEIPT_IN_EUROS, "lunch.pdf"),
@@ -81,7 +81,7 @@ test("several files go at once, and a bad or repeated one holds up no other", as
   await expect(kept(phone)).toBeHidden();
   await expectPhoneScreen(phone, "scan");
 
-  await giveFiles(phone, "Choose files", [first]);
+  await giveFiles(phone, "Choose Files", [first]);
   await expect(phone.getByText("you have sent this before")).toBeVisible();
   await expect(toCheck(phone)).toHaveCount(2);
 });
@@ -101,7 +101,7 @@ test("the app opens with no signal, keeps a capture and sends it once", async ({
   await phone.context().setOffline(true);
   await phone.goto("/app");
   await expect(phone.getByRole("heading", { name: "No signal" })).toBeVisible();
-  await giveFiles(phone, "Choose files", [await pdfReceipt()]);
+  await giveFiles(phone, "Choose Files", [await pdfReceipt()]);
   await expect(kept(phone)).toContainText("1 receipt will be sent");
   await phone.reload();
   await expect(kept(phone)).toContainText("receipt.pdf");
@@ -120,7 +120,7 @@ test("the signal goes while the app is open, and a scan is sent when it returns"
   await openScan(phone, await newAppUser(app.visitor));
   await expect(phone.getByText("No receipts to check")).toBeVisible();
   await phone.context().setOffline(true);
-  await giveFiles(phone, "Choose files", [await pdfReceipt()]);
+  await giveFiles(phone, "Choose Files", [await pdfReceipt()]);
   await expect(kept(phone)).toBeVisible();
   await expectPhoneScreen(phone, "signal-lost");
   await phone.context().setOffline(false);
@@ -137,12 +137,12 @@ test("a capture whose answer was lost is not added twice", async ({ phone, app }
   devtools.once("Fetch.requestPaused", ({ requestId }) =>
     devtools.send("Fetch.failRequest", { requestId, errorReason: "ConnectionReset" }),
   );
-  await giveFiles(phone, "Choose files", [await pdfReceipt()]);
+  await giveFiles(phone, "Choose Files", [await pdfReceipt()]);
   await expect(kept(phone)).toBeVisible({ timeout: 60_000 });
   expect(await received(user)).toBe(1);
 
   await devtools.detach();
-  await tap(phone, "Send now");
+  await tap(phone, "Send Now");
   await expect(kept(phone)).toBeHidden();
   await expect(phone.getByRole("progressbar")).toBeHidden();
   await expect(toCheck(phone)).toHaveCount(1);
@@ -160,7 +160,7 @@ test.describe(() => {
     const user = await openScan(phone, await newAppUser(app.visitor));
     const cutOff = () => phone.route("**/api/receipts", (route) => route.abort());
     await cutOff();
-    await giveFiles(phone, "Choose files", [await pdfReceipt()]);
+    await giveFiles(phone, "Choose Files", [await pdfReceipt()]);
     await expect(kept(phone)).toBeVisible();
 
     await phone.unrouteAll();
@@ -176,7 +176,7 @@ test.describe(() => {
     await tap(phone, "Logout");
     await expect(phone.getByRole("dialog", { name: "1 receipt not sent yet" })).toBeVisible();
     await expectPhoneScreen(phone, "logout-warning");
-    await tap(phone, "Delete and log out");
+    await tap(phone, "Delete and Log Out");
     await expect(phone).toHaveURL("/app/login");
 
     const stored = await phone.context().storageState({ indexedDB: true });

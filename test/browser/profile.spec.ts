@@ -38,7 +38,7 @@ test("a profile is edited, cancelled and saved, and its failures are explained",
 test("a phone is added with a code, and another session is ended", async ({ page, staff, app }) => {
   const elsewhere = await app.visitor.signIn(staff.identifier);
   await page.goto("/dashboard/profile");
-  await press(page, "Add phone");
+  await press(page, "Add Phone");
   await page.getByLabel("New phone number").fill("07700 900777");
   app.mailbox.refuseAll();
   await press(page, "Send Verification Code");
@@ -48,9 +48,9 @@ test("a phone is added with a code, and another session is ended", async ({ page
   await expect(page.getByLabel("Digit 1")).toBeFocused();
   await expectFinishedScreen(page, "change-phone");
   await page.keyboard.type(app.mailbox.codeFor("07700 900777"));
-  await expect(page.getByRole("button", { name: "Change phone" })).toBeVisible();
+  await expect(page.getByRole("button", { name: "Change Phone" })).toBeVisible();
 
-  await press(page, "Sign out");
+  await press(page, "Sign Out");
   await expect(page.getByRole("table", { name: "Active sessions" }).getByRole("row")).toHaveCount(2);
   expect((await elsewhere.refusal(showProfileCall)).status).toBe(401);
 });

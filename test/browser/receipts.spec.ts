@@ -53,7 +53,7 @@ test("a pile of receipts is dropped, then checked by keyboard", async ({ page, s
   }
   await expectFinishedScreen(page, "receipts-inbox");
 
-  await press("Start checking");
+  await press("Start Checking");
   await expect(dialog.getByRole("radio", { name: "CARD PAYMENT" })).toBeChecked();
   await expect(field("Merchant")).toBeFocused();
   await expectFinishedScreen(page, "receipts-check");
@@ -108,7 +108,7 @@ test("in a client's books, a failed upload is retried and typed in, and copies a
   await expect(page.getByText("Possible copy")).toBeVisible();
   await expectFinishedScreen(page, "receipts-tab");
 
-  await press("Start checking");
+  await press("Start Checking");
   await expect(dialog.getByText("This PDF is damaged")).toBeVisible();
   await field("Merchant").fill("Harbour Lane");
   await field("Date").fill("2025-03-14");
@@ -116,10 +116,10 @@ test("in a client's books, a failed upload is retried and typed in, and copies a
   await field("Category").pressSequentially("repairs\n\n");
 
   await expect(dialog.getByText("has already been added")).toBeVisible();
-  await press("Add receipt");
+  await press("Add Receipt");
   await expect(dialog.getByText("Tick this, or delete the copy")).toBeVisible();
   await expectFinishedScreen(page, "receipts-duplicate");
-  await press("Attach only");
+  await press("Attach Only");
   await expect(page.getByRole("button", { name: "Attach", exact: true })).toBeVisible();
   await expectFinishedScreen(page, "receipts-attach");
   await press("Attach");
@@ -138,7 +138,7 @@ test("receipts are skipped by keyboard, and a reload keeps the place", async ({ 
   for (const printed of [UNDATED, RECEIPT_IN_EUROS])
     await call(sendReceiptCall, { file: await pdfReceipt(printed) });
   await page.goto("/dashboard/receipts");
-  await press("Start checking");
+  await press("Start Checking");
   await field("Merchant").press("Alt+j");
   await expect(field("Merchant")).toHaveValue(RECEIPT_IN_EUROS[0]);
   await page.reload();
@@ -171,9 +171,9 @@ test("files are attached to a new transaction, then seen, added to and moved in 
   await expect(page.getByText("Moved receipt.pdf").first()).toBeVisible();
 
   await page.goto(`${booksPage}&tab=receipts`);
-  await press("Start checking");
+  await press("Start Checking");
   await field("Merchant").fill("The ironmonger");
-  await press("Read it");
+  await press("Read It");
   await expect(field("Total")).toHaveValue("24.00");
   await expect(field("Merchant")).toHaveValue("The ironmonger");
 });

@@ -24,10 +24,10 @@ test("a regular client's 200-line month is cleared from the keyboard", async ({ 
   await expect(page.getByText(/would have got \d+ of 800/)).toBeVisible();
   await expectFinishedScreen(page, "review-queue");
 
-  await button(page, /Approve \d+ confident/).press("Enter");
+  await button(page, /Approve \d+ Confident/).press("Enter");
   await expect(page.getByText(/Approved 1\d\d transactions/)).toBeVisible();
   await page.keyboard.press("u");
-  await expect(button(page, /Approve \d+ confident/)).toBeEnabled();
+  await expect(button(page, /Approve \d+ Confident/)).toBeEnabled();
   expect((await books.review()).pending).toBe(200);
 
   await page.keyboard.press("a");
@@ -49,7 +49,7 @@ test("a correction offers to fix similar rows, and a row makes a rule", async ({
   await page.keyboard.press("Enter");
   await page.keyboard.press("Enter");
   await expect(page.getByText("Coded to Marketing last time").first()).toBeVisible();
-  await expect(button(page, "Approve 2 similar lines likewise")).toBeVisible();
+  await expect(button(page, "Approve 2 Similar Lines Likewise")).toBeVisible();
   await expectFinishedScreen(page, "review-correction");
   await page.keyboard.press("f");
   await expect.poll(() => categories(books)).toEqual(["Marketing", "Marketing", "Marketing"]);
@@ -181,8 +181,8 @@ test("the list shows a suggestion ready to approve, and an import leads to the r
   await page.getByRole("button", { name: "Import", exact: true }).click();
   const buffer = Buffer.from("Date,Description,Amount\n2025-04-01,SHELL,-55");
   await page.locator("input[type=file]").setInputFiles({ name: "april.csv", mimeType: "text/csv", buffer });
-  await button(page, "Import 1 transaction").click();
-  await button(page, "Review them").click();
+  await button(page, "Import 1 Transaction").click();
+  await button(page, "Review Them").click();
   await expect(
     page.getByLabel("Lines to review").getByText("Coded to Motor Expenses last time"),
   ).toBeVisible();

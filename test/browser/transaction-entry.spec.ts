@@ -25,7 +25,7 @@ test("a split purchase is added once, however hard the button is clicked", async
   await field("Amount").fill("£65");
   await field("Description").fill("Diesel and stamps");
   await field("Category").pressSequentially("fuel\n");
-  await press("Split across categories");
+  await press("Split Across Categories");
   await field("Line total").first().fill("60");
   await expect(dialog.getByText("£5.00 left to split")).toBeVisible();
   await field("Category").last().pressSequentially("postage\n");
@@ -59,13 +59,13 @@ test("an edit made on a stale view is refused, and can start again from the late
   const { visit, add, edit, dialog, press, field, get } = await openBooks(page, staff);
   const chair = await add("2026-05-01", "Office chair", -120, "Equipment");
   await visit(chair);
-  await press("Edit or split");
+  await press("Edit or Split");
   await edit(chair, { amount: -150 });
   await field("Reference").fill("PO-12");
   await press("Save Changes");
   await expect(dialog.getByText("has changed since you opened it")).toBeVisible();
 
-  await press("Load the latest");
+  await press("Load the Latest");
   await field("Reference").fill("PO-12");
   await press("Save Changes");
   await expect(page.getByText("Transaction saved")).toBeVisible();
@@ -77,7 +77,7 @@ test("a possible match is settled by a person, and can be undone", async ({ page
   await add("2026-05-01", "Office chair", -120, "Equipment", { payment_method: "Online Payment" });
   await importLines([["2026-05-03", "IKEA LTD 261 LEEDS", -120]]);
   await visit();
-  await page.getByRole("row", { name: "IKEA" }).getByRole("button", { name: "Check match" }).click();
+  await page.getByRole("row", { name: "IKEA" }).getByRole("button", { name: "Check Match" }).click();
   await expect(dialog.getByText("Is this the same money?")).toBeVisible();
   await expectFinishedScreen(page, "books-match");
   await press("Match");
@@ -86,7 +86,7 @@ test("a possible match is settled by a person, and can be undone", async ({ page
   await expectFinishedScreen(page, "books-detail");
 
   await press("Unmatch");
-  await press("Find a match");
+  await press("Find a Match");
   await expect(dialog.getByRole("region", { name: "For the same amount" })).toContainText("£120.00");
 });
 
@@ -100,19 +100,19 @@ test("an invoice is settled by a bank line, a credit note and a recorded payment
   await add("2026-05-02", "Scratched door", -120, "Sales", okafor);
   await importLines([["2026-05-10", "BGC 004417", 500]]);
   await visit(await find("bgc"));
-  await press("Settle invoices");
+  await press("Settle Invoices");
   await dialog.getByRole("checkbox", { name: "Fitted kitchen" }).check();
   await expect(field("Amount for Fitted kitchen")).toHaveValue("500.00");
   await expectFinishedScreen(page, "books-settle");
   await press("Settle and Approve");
 
   await press("Settles Fitted kitchen");
-  await press("Record payment");
+  await press("Record Payment");
   await expect(dialog.getByText("Scratched door")).toBeVisible();
   await expectFinishedScreen(page, "books-payment");
   await press("Apply");
   await expect(dialog.getByText("£580.00")).toBeVisible();
-  await press("Record payment");
+  await press("Record Payment");
   await press("Record Payment");
   await expect(dialog.getByRole("region", { name: "Settled by" }).getByRole("listitem")).toHaveCount(3);
   expect(await rows({ unpaid: true })).toEqual([]);
@@ -123,7 +123,7 @@ test("a fee that the bank kept starts out coded to Bank Charges", async ({ page,
   await upload(await readFile("test/fixtures/statements/paypal.csv", "utf8"));
   const sale = await find("harbour");
   await visit(sale);
-  await press("Edit or split");
+  await press("Edit or Split");
   await field("Category").first().fill("professional");
   await expect(dialog.getByRole("listbox").getByRole("option")).toHaveText([
     /Services.*Income/,

@@ -40,11 +40,11 @@ test("a purchase joins the register, is depreciated and is sold", async ({ page,
   await page.goto(links.books({ company, tab: "year-end", year: YEAR_END }));
   await expect(page.getByText("No fixed assets yet")).toBeVisible();
   await expectFinishedScreen(page, "assets-offered");
-  await press(page, "Add to register");
+  await press(page, "Add to Register");
   await expect(page.getByRole("combobox", { name: "Account" })).toHaveValue("Vans");
   await expectFinishedScreen(page, "asset-dialog");
-  await press(page, "Add asset");
-  await press(page, "Post depreciation");
+  await press(page, "Add Asset");
+  await press(page, "Post Depreciation");
   await press(page, "Post");
   await expect(page.getByRole("row", { name: "Assets held" })).toContainText("£12,000.00£3,000.00£9,000.00");
   await expect(page.getByText("Agrees with the ledger")).toBeVisible();
@@ -53,14 +53,14 @@ test("a purchase joins the register, is depreciated and is sold", async ({ page,
   await page.getByRole("button", { name: "Sell or scrap" }).click();
   await fill(page, { Date: "2025-06-10", Proceeds: "8,000" });
   await expectFinishedScreen(page, "sale-dialog");
-  await press(page, "Post disposal");
+  await press(page, "Post Disposal");
   await expect(page.getByText("for £8,000.00, a loss of £500.00")).toBeVisible();
 });
 
 test("a prepayment is shared by days", async ({ page, staff }) => {
   const { company } = await client(staff);
   await page.goto(links.books({ company, tab: "year-end", view: "accruals", year: YEAR_END }));
-  await press(page, "Add adjustment");
+  await press(page, "Add Adjustment");
   await page.getByLabel("Kind").selectOption("Prepayment");
   await page.getByRole("combobox", { name: "Category" }).fill("Rent");
   await page.getByRole("option", { name: /^Rent/ }).click();
@@ -84,7 +84,7 @@ test("the register is filled in, then gives a dividend and a confirmation statem
   await books.add("2025-03-03", "M Holt dividend", -10_000, "Dividends");
   await books.approveAll();
   await page.goto(links.books({ company, tab: "year-end", view: "register", year: YEAR_END }));
-  await press(page, "Edit details");
+  await press(page, "Edit Details");
   await fill(page, { "Registered email": "office@harbourlane.example", "SIC codes": "43320, 31090" });
   await press(page, "Save");
   for (const noun of ["officer", "person"]) {
@@ -95,7 +95,7 @@ test("the register is filled in, then gives a dividend and a confirmation statem
     await expectFinishedScreen(page, `${noun}-dialog`);
     await press(page, "Save");
   }
-  await press(page, "Add shareholding");
+  await press(page, "Add Shareholding");
   await fill(page, { Shareholder: "Maya Holt", "Number of shares": "100", "Nominal value": "100" });
   await press(page, "Save");
   await expect(page.getByRole("table", { name: "Shareholdings" })).toContainText("£100.00");
@@ -119,7 +119,7 @@ test("the accounts lead to the tax, and show it once it is posted", async ({ pag
   await expect(page.getByText("Corporation tax comes to £10,560.00, and the books hold none.")).toBeVisible();
   await expectFinishedScreen(page, "annual-accounts");
   await page.getByRole("link", { name: "Open the Computation" }).click();
-  await press(page, "Add adjustment");
+  await press(page, "Add Adjustment");
   await fill(page, { Description: "Pension paid, accrued last year", Amount: "-4,000" });
   await expect(page.getByRole("button", { name: "Post Tax Journal" })).toBeDisabled();
   await press(page, "Save Draft");

@@ -29,7 +29,7 @@ export function ConfirmationForm(props: FilingFormProps): ReactNode {
           icon={Pencil}
           href={links.books({ company: filing.ref.company_pk, tab: "year-end", view: "register" })}
         >
-          Edit the company register
+          Edit the Company Register
         </ButtonLink>
       </Panel>
     </EntriesFrame>

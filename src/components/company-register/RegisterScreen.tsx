@@ -73,7 +73,7 @@ function Register({ companyPk, register, version }: RegisterView & { companyPk: 
       <RegisteredDetails register={register} onSave={save} />
       <RegisterList
         title="Officers"
-        noun="officer"
+        noun="Officer"
         register={register}
         entries={register.officers}
         columns={OFFICER_COLUMNS}
@@ -82,7 +82,7 @@ function Register({ companyPk, register, version }: RegisterView & { companyPk: 
       />
       <RegisterList
         title="People with significant control"
-        noun="person"
+        noun="Person"
         register={register}
         entries={register.controllers}
         columns={CONTROLLER_COLUMNS}
@@ -91,7 +91,7 @@ function Register({ companyPk, register, version }: RegisterView & { companyPk: 
       />
       <RegisterList
         title="Shareholdings"
-        noun="shareholding"
+        noun="Shareholding"
         register={register}
         entries={register.shareholdings}
         columns={HOLDING_COLUMNS}

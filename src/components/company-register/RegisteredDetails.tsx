@@ -41,7 +41,7 @@ function DetailsDialog({
   const { control } = form;
   return (
     <FormDialog
-      title="Edit registered details"
+      title="Edit Registered Details"
       form={form}
       submitLabel="Save"
       onSubmit={onSave}
@@ -83,7 +83,7 @@ export function RegisteredDetails(props: RegisteredDetailsProps): ReactNode {
         padded
         actions={
           <Button size="sm" variant="outline" icon={Pencil} onClick={() => setEditing(true)}>
-            Edit details
+            Edit Details
           </Button>
         }
       >

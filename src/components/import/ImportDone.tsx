@@ -33,14 +33,14 @@ export function ImportDone({ result, reviewHref, onRestart, onClose }: ImportDon
       <SkippedList rows={result.skipped} />
       <UploadActions>
         <Button variant="ghost" onClick={onRestart}>
-          Import another file
+          Import Another File
         </Button>
         <Button autoFocus={!reviewHref} variant={reviewHref ? "outline" : "primary"} onClick={onClose}>
           Done
         </Button>
         {reviewHref && (
           <Button autoFocus onClick={() => router.push(reviewHref)}>
-            Review them
+            Review Them
           </Button>
         )}
       </UploadActions>

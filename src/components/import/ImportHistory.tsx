@@ -93,14 +93,14 @@ export function ImportHistory({
     <>
       <Table label="Imported files" columns={columns} rows={imports} rowKey={({ id }) => id} />
       {inspected && (
-        <Dialog title="Skipped rows" description={inspected.file_name} onClose={() => setInspected(null)}>
+        <Dialog title="Skipped Rows" description={inspected.file_name} onClose={() => setInspected(null)}>
           <Loaded query={skipped}>{(answer) => <SkippedList rows={answer.skipped} />}</Loaded>
         </Dialog>
       )}
       {undoing && (
         <ConfirmDialog
           title="Undo this import?"
-          confirmLabel="Undo import"
+          confirmLabel="Undo Import"
           onConfirm={() => undo.mutateAsync({ company_pk: companyPk, id: undoing.id })}
           onClose={() => setUndoing(null)}
         >

@@ -18,7 +18,7 @@ export function ImportsTab({ companyPk }: { companyPk: number }): ReactNode {
   const history = useCall(listImportsCall, { company_pk: companyPk, page }, { keepPrevious: true });
   const start = (
     <Button size="sm" icon={Upload} onClick={() => setIsImporting(true)}>
-      Import a bank file
+      Import a Bank File
     </Button>
   );
   return (

@@ -30,7 +30,7 @@ export function MappingPanel({ companyPk, layout, choices, onChoose }: MappingPa
           busy={forget.isPending}
           onClick={() => forget.mutate({ company_pk: companyPk, key })}
         >
-          Forget earlier answers
+          Forget Earlier Answers
         </Button>
       )}
       <Button

@@ -59,7 +59,7 @@ export function StatementUpload({
           </Button>
         )}
         <Button variant="ghost" disabled={commit.isPending} onClick={onRestart}>
-          Choose another file
+          Choose Another File
         </Button>
         {!error && shown && shown.imported > 0 && (
           <Button
@@ -67,7 +67,7 @@ export function StatementUpload({
             busy={progress !== null}
             onClick={() => commit.mutate({ ...input, preview_token: shown.preview_token })}
           >
-            Import {counted(shown.imported, "transaction")}
+            Import {counted(shown.imported, "Transaction")}
           </Button>
         )}
       </UploadActions>

@@ -24,7 +24,7 @@ export function TransactionThreads({ transaction }: { transaction: TransactionDe
   return (
     <div className="flex flex-wrap items-center gap-x-4 gap-y-2">
       <Button variant="outline" size="sm" icon={MessageSquare} onClick={() => setComposing(true)}>
-        Message the client
+        Message the Client
       </Button>
       {data?.threads.map(({ id, subject }) => (
         <Link key={id} href={links.messages({ thread: id })} className="wrap-anywhere link">

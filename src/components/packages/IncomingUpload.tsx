@@ -67,7 +67,7 @@ export function IncomingUpload({
       </Loaded>
       <UploadActions failure={commit.error}>
         <Button variant="ghost" disabled={commit.isPending} onClick={onRestart}>
-          Choose another file
+          Choose Another File
         </Button>
         {token && (
           <Button

@@ -52,7 +52,7 @@ export function AnswerForm({ question, label, submitLabel }: AnswerFormProps): R
           </span>
         ) : (
           <Button variant="outline" icon={Camera} onClick={() => picker.current?.click()}>
-            Add a photo
+            Add a Photo
           </Button>
         )}
         <Button type="submit" icon={Send} busy={answer.isPending}>

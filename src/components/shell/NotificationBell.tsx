@@ -74,7 +74,7 @@ export function NotificationBell(): ReactNode {
           <p className="kicker font-semibold text-plum">Notifications</p>
           {unread > 0 && (
             <Button variant="ghost" size="sm" onClick={() => markRead.mutate({})}>
-              Mark all as read
+              Mark All as Read
             </Button>
           )}
         </div>

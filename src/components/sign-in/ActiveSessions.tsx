@@ -12,7 +12,7 @@ function SignOut({ id }: { id: string }): ReactNode {
   const end = useAction(endSessionCall, { done: ({ message }) => message, toastFailure: true });
   return (
     <Button variant="outline" size="sm" busy={end.isPending} onClick={() => end.mutate({ id })}>
-      Sign out
+      Sign Out
     </Button>
   );
 }
@@ -36,7 +36,7 @@ export function ActiveSessions({ sessions }: { sessions: ActiveSession[] }): Rea
         <h3 className="font-medium text-plum">Active sessions</h3>
         {sessions.length > 1 && (
           <Button variant="ghost" size="sm" busy={endOthers.isPending} onClick={() => endOthers.mutate({})}>
-            Sign out everywhere else
+            Sign Out Everywhere Else
           </Button>
         )}
       </div>

@@ -1,5 +1,6 @@
 "use client";
 
+import { capitalize } from "es-toolkit";
 import { type ReactNode, useState } from "react";
 import { z } from "zod";
 import { Button } from "@/components/ui/Button";
@@ -45,7 +46,7 @@ export function ChangeIdentifierDialog({
   }
 
   return (
-    <Dialog title={`Your sign-in ${type}`} size="sm" onClose={onClose}>
+    <Dialog title={`Your Sign-in ${capitalize(type)}`} size="sm" onClose={onClose}>
       {sentTo ? (
         <>
           <p className="wrap-anywhere text-ink-soft">

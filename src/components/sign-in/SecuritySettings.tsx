@@ -1,5 +1,6 @@
 "use client";
 
+import { capitalize } from "es-toolkit";
 import { type ReactNode, useState } from "react";
 import { Button } from "@/components/ui/Button";
 import { Facts } from "@/components/ui/Facts";
@@ -17,7 +18,7 @@ function SignInMethod({ type, identifier }: { type: IdentifierType; identifier: 
     <div className="flex min-w-0 items-center justify-between gap-x-4 gap-y-2 bg-sheet px-4 py-3 max-sm:flex-wrap">
       <Facts className="block" facts={[[`Sign-in ${type}`, identifier && formatIdentifier(identifier)]]} />
       <Button variant="outline" size="sm" onClick={() => setChanging(true)}>
-        {identifier ? "Change" : "Add"} {type}
+        {identifier ? "Change" : "Add"} {capitalize(type)}
       </Button>
       {changing && <ChangeIdentifierDialog type={type} onClose={() => setChanging(false)} />}
     </div>

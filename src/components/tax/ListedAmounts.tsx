@@ -1,5 +1,6 @@
 "use client";
 
+import { capitalize } from "es-toolkit";
 import { Plus, Trash2 } from "lucide-react";
 import type { ReactNode } from "react";
 import { useFieldArray, useFormContext } from "react-hook-form";
@@ -45,7 +46,7 @@ export function ListedAmounts({ name, legend, noun, children }: ListedAmountsPro
         icon={Plus}
         onClick={() => append(name === "adjustments" ? { label: "", amount: 0 } : { day: "", amount: 0 })}
       >
-        Add {noun}
+        Add {capitalize(noun)}
       </Button>
     </FieldSet>
   );

@@ -25,7 +25,7 @@ export function ZipButton<Of extends Call>(props: ZipButtonProps<Of>): ReactNode
       busy={download.isPending}
       onClick={() => download.mutate({ ...input, part })}
     >
-      {part ? `Download part ${part}` : children}
+      {part ? `Download Part ${part}` : children}
     </Button>
   );
 }

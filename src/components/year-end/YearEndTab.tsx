@@ -36,7 +36,7 @@ function YearEnd({ companyPk, yearEnd, onYear }: YearEndProps & { onYear: (end: 
           tone="caution"
           action={
             <ButtonLink size="sm" variant="outline" href={links.companies({ company: companyPk })}>
-              Open the company
+              Open the Company
             </ButtonLink>
           }
         >

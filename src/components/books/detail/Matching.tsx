@@ -24,8 +24,8 @@ import { SettleDialog } from "./SettleDialog";
 
 const VERBS = {
   same_payment: "Match",
-  transfer: "Match as transfer",
-  settlement: "Match and settle",
+  transfer: "Match as Transfer",
+  settlement: "Match and Settle",
   part_payment: "Settle",
 };
 
@@ -85,7 +85,7 @@ export function PossibleMatches({
       busy={separating.isPending}
       onClick={() => separating.mutate({ company_pk: companyPk, id }, { onSuccess: onSeparated })}
     >
-      No, keep separate
+      No, Keep Separate
     </Button>
   );
   return (

@@ -49,14 +49,14 @@ export function TransactionActions({
       )}
       {status === "completed" && !isLocked && (
         <Button variant="outline" busy={undoing.isPending} onClick={() => undoing.mutate(selection)}>
-          Undo approval
+          Undo Approval
         </Button>
       )}
-      {!(isOnCredit(transaction) && transaction.is_paid) && step("match", "Find a match")}
+      {!(isOnCredit(transaction) && transaction.is_paid) && step("match", "Find a Match")}
       {!isOnCredit(transaction) &&
-        step("settle", transaction.amount < 0 ? "Settle bills" : "Settle invoices")}
-      {status === "completed" && !transaction.is_paid && step("pay", "Record payment")}
-      {step("edit", "Edit or split")}
+        step("settle", transaction.amount < 0 ? "Settle Bills" : "Settle Invoices")}
+      {status === "completed" && !transaction.is_paid && step("pay", "Record Payment")}
+      {step("edit", "Edit or Split")}
       {isWaiting(transaction) && transaction.category_id !== null && (
         <Button variant="money" busy={approval.isPending} onClick={() => approval.mutate(selection)}>
           Approve

@@ -36,7 +36,7 @@ export function EditDialog({ transaction, onClose }: TransactionDialogProps): Re
         editing.isError &&
         version !== transaction.version && (
           <Button variant="outline" onClick={startAgain}>
-            Load the latest
+            Load the Latest
           </Button>
         )
       }

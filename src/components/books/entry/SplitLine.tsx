@@ -44,7 +44,7 @@ export function SplitLine({ form, index, onRemove }: SplitLineProps): ReactNode 
           <p className="mb-1 kicker text-ink-soft">Settles</p>
           <span className="mr-2 wrap-anywhere">{line.settles.description}</span>
           <Button size="sm" variant="ghost" onClick={() => setValue(`${at}.settles`, null)}>
-            Use a category instead
+            Use a Category Instead
           </Button>
         </div>
       ) : (

@@ -44,7 +44,7 @@ export function SplitLines({ form }: { form: EntryForm }): ReactNode {
       <div className="flex flex-wrap items-center justify-between gap-2">
         {fields.length < MOST_SPLITS && (
           <Button size="sm" variant="ghost" icon={isSplit ? Plus : Split} onClick={addLine}>
-            {isSplit ? "Add a line" : "Split across categories"}
+            {isSplit ? "Add a Line" : "Split Across Categories"}
           </Button>
         )}
         {isSplit && <Remainder pence={leftPence} />}

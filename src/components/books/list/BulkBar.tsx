@@ -35,7 +35,7 @@ export function BulkBar({ ticks, query }: { ticks: Ticks; query: TransactionQuer
   const untick = (): void => ticks.setAll(false);
   const dialogProps = { selection, count, onDone: untick, onClose: () => setDialog(null) };
   const review = {
-    label: "Review suggestions",
+    label: "Review Suggestions",
     onClick: () => router.push(links.books({ company: companyPk, tab: "review" })),
   };
 
@@ -76,7 +76,7 @@ export function BulkBar({ ticks, query }: { ticks: Ticks; query: TransactionQuer
             busy={undoing.isPending}
             onClick={() => undoing.mutate(selection, { onSuccess: untick })}
           >
-            Undo approval
+            Undo Approval
           </Button>
           <FormatMenu
             onChoose={(format) => download.mutate({ ...query, ids: selection.ids, format })}

@@ -12,14 +12,14 @@ export function NoTransactions({ onImport }: { onImport: () => void }): ReactNod
       title="No transactions match these filters"
       action={
         <Button variant="outline" onClick={() => filter(null)}>
-          Show all transactions
+          Show All Transactions
         </Button>
       }
     />
   ) : (
     <EmptyState
       title="No transactions yet"
-      action={<Button onClick={onImport}>Choose a bank statement</Button>}
+      action={<Button onClick={onImport}>Choose a Bank Statement</Button>}
     >
       Import a file from the bank, or add a transaction by hand.
     </EmptyState>

@@ -22,7 +22,7 @@ export function RecodeDialog({ selection, count, onClose }: Omit<SelectionDialog
   const form = useSchemaForm(choice, { vat_code: null });
   return (
     <FormDialog
-      title={`Recode ${counted(count, "transaction")}`}
+      title={`Recode ${counted(count, "Transaction")}`}
       description="Posted ones are reversed and posted again. The rest still wait for approval."
       size="sm"
       form={form}

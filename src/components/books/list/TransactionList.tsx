@@ -62,7 +62,7 @@ export function TransactionList({ query, list }: TransactionListProps): ReactNod
     if (possibleMatches.has(row.transaction_id)) {
       return (
         <Button {...look} variant="outline" onClick={() => open(row.transaction_id)}>
-          Check match
+          Check Match
         </Button>
       );
     }

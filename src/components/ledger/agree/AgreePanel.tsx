@@ -86,7 +86,7 @@ export function AgreePanel({ companyPk, bank }: { companyPk: number; bank: BankV
                 busy={agree.isPending || query.isFetching}
                 onClick={() => agree.mutate({ ...asked, balance })}
               >
-                Agree balance
+                Agree Balance
               </Button>
             )}
           </div>

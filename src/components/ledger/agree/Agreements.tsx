@@ -49,7 +49,7 @@ export function Agreements({ companyPk, bank }: { companyPk: number; bank: BankV
       {undoing && (
         <ConfirmDialog
           title="Undo this agreement?"
-          confirmLabel="Undo agreement"
+          confirmLabel="Undo Agreement"
           onConfirm={() => undo.mutateAsync({ company_pk: companyPk, id: undoing.id })}
           onClose={() => setUndoing(null)}
         >

@@ -40,9 +40,9 @@ export function LockDialog({ companyPk, suggestedDay, onClose }: LockDialogProps
 
   return (
     <FormDialog
-      title="Lock the books"
+      title="Lock the Books"
       form={form}
-      submitLabel={query.data?.unfinished.length ? "Lock anyway" : "Lock books"}
+      submitLabel={query.data?.unfinished.length ? "Lock Anyway" : "Lock Books"}
       submitProps={{ variant: "money" }}
       onSubmit={lock.mutateAsync}
       onClose={onClose}

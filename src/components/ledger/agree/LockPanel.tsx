@@ -55,7 +55,7 @@ function LockState({
         </div>
         <div className="flex flex-wrap gap-2">
           <Button icon={Lock} onClick={() => setDialog("lock")}>
-            {lockedThrough ? "Lock a later period" : "Lock the books"}
+            {lockedThrough ? "Lock a Later Period" : "Lock the Books"}
           </Button>
           {lockedThrough && (
             <Button variant="outline" icon={LockOpen} onClick={() => setDialog("reopen")}>

@@ -23,10 +23,10 @@ export function ReopenDialog({ companyPk, earlierLock, onClose }: ReopenDialogPr
   });
   return (
     <FormDialog
-      title="Reopen the books"
+      title="Reopen the Books"
       description="Figures that have already been reported can then change."
       form={form}
-      submitLabel="Reopen books"
+      submitLabel="Reopen Books"
       onSubmit={reopen.mutateAsync}
       onClose={onClose}
     >

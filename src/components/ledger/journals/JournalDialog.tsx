@@ -104,7 +104,7 @@ export function JournalDialog({
       )}
       {journal.reversal && journal.reversal.day > journal.day && (
         <Button icon={Undo2} onClick={() => setDraft(oppositeOf(journal))}>
-          Cancel out
+          Cancel Out
         </Button>
       )}
     </>

@@ -51,7 +51,7 @@ export function Journals({ companyPk, today }: { companyPk: number; today: Day }
       title="Journals"
       actions={
         <Button size="sm" icon={Plus} onClick={() => setAdding(true)}>
-          New journal
+          New Journal
         </Button>
       }
     >

@@ -83,7 +83,7 @@ export function LinesEditor({ accounts, balancingAccount }: LinesEditorProps): R
       <div className={ROW}>
         <div className="flex flex-wrap items-center gap-2 max-sm:order-1 max-sm:col-span-3">
           <Button size="sm" variant="secondary" icon={Plus} onClick={() => append(BLANK_LINE)}>
-            Add line
+            Add Line
           </Button>
           <span role="status" className="ml-auto">
             {shortPence !== 0 && <Chip tone="caution">Out by {formatMoney(Math.abs(shortPence))}</Chip>}
@@ -110,7 +110,7 @@ export function LinesEditor({ accounts, balancingAccount }: LinesEditorProps): R
             })
           }
         >
-          Put the difference to {balancingAccount.name}
+          Put the Difference to {balancingAccount.name}
         </Button>
       )}
     </div>

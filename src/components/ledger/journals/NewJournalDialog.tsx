@@ -35,11 +35,11 @@ export function NewJournalDialog({ companyPk, draft, onClose }: NewJournalDialog
 
   return (
     <FormDialog
-      title="New journal"
+      title="New Journal"
       description="A journal carries no VAT, and no VAT return counts it."
       size="lg"
       form={form}
-      submitLabel="Post journal"
+      submitLabel="Post Journal"
       submitProps={{ variant: "money" }}
       onSubmit={(journal) => post.mutateAsync({ company_pk: companyPk, ...journal })}
       onClose={onClose}

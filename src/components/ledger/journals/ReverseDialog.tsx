@@ -22,11 +22,11 @@ export function ReverseDialog({
   const form = useSchemaForm(reverseJournalCall.input, { company_pk: companyPk, id, day });
   return (
     <FormDialog
-      title="Reverse journal"
+      title="Reverse Journal"
       description={narration}
       size="sm"
       form={form}
-      submitLabel="Post reversal"
+      submitLabel="Post Reversal"
       submitProps={{ variant: "money" }}
       onSubmit={reverse.mutateAsync}
       onClose={onClose}

@@ -37,12 +37,12 @@ export function AccountDialog({ companyPk, account, onClose }: AccountDialogProp
 
   return (
     <FormDialog
-      title={account ? `Edit account ${account.code}` : "Add account"}
+      title={account ? `Edit Account ${account.code}` : "Add Account"}
       description={
         isControl && "Pencewick posts to this account by itself, so its code and heading are fixed."
       }
       form={form}
-      submitLabel={account ? "Save" : "Add account"}
+      submitLabel={account ? "Save" : "Add Account"}
       onSubmit={(fields) =>
         account
           ? change.mutateAsync({ company_pk: companyPk, id: account.id, ...fields })

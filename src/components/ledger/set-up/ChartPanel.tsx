@@ -95,7 +95,7 @@ export function ChartPanel({
       title="Chart of accounts"
       actions={
         <Button size="sm" icon={Plus} onClick={() => setEditing({})}>
-          Add account
+          Add Account
         </Button>
       }
     >

@@ -52,7 +52,7 @@ function OpeningForm({
               variant="outline"
               href={links.books({ company: companyPk, tab: "agree", view: "lock" })}
             >
-              Go to the lock
+              Go to the Lock
             </ButtonLink>
           }
         >
@@ -76,7 +76,7 @@ function OpeningForm({
           />
         </FormProvider>
         <Button type="submit" variant="money" busy={save.isPending}>
-          Save opening balances
+          Save Opening Balances
         </Button>
       </fieldset>
     </Form>

@@ -32,7 +32,7 @@ export function CloseAccountDialog({ user, onClose, children }: CloseAccountDial
       title="Close your account?"
       size="sm"
       form={form}
-      submitLabel="Close for good"
+      submitLabel="Close for Good"
       submitProps={{ variant: "danger" }}
       onSubmit={close}
       onClose={onClose}

@@ -13,7 +13,7 @@ export function ClosedScreen(): ReactNode {
         description="Your books and receipts have been erased. Signing in again starts a new, empty account."
       />
       <ButtonLink variant="outline" size="lg" className="w-full" href={appLinks.login()}>
-        Start again
+        Start Again
       </ButtonLink>
     </PhoneFrame>
   );

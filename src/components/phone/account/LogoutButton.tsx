@@ -30,8 +30,8 @@ export function LogoutButton({ userId }: { userId: string }): ReactNode {
       {unsent > 0 && (
         <ConfirmDialog
           title={`${counted(unsent, "receipt")} not sent yet`}
-          confirmLabel="Delete and log out"
-          dismissLabel="Stay signed in"
+          confirmLabel="Delete and Log Out"
+          dismissLabel="Stay Signed In"
           onConfirm={leave}
           onClose={() => setUnsent(0)}
         >

@@ -9,7 +9,7 @@ import { CloseAccountDialog } from "./CloseAccountDialog";
 function DownloadButton(): ReactNode {
   return (
     <ZipButton call={downloadMyDataCall} input={{}} variant="outline" className="w-full">
-      Download all my data
+      Download All My Data
     </ZipButton>
   );
 }
@@ -23,7 +23,7 @@ export function MyData({ user }: { user: SignedInUser }): ReactNode {
       </p>
       <DownloadButton />
       <Button variant="danger" className="w-full" onClick={() => setClosing(true)}>
-        Close my account
+        Close My Account
       </Button>
       {closing && (
         <CloseAccountDialog user={user} onClose={() => setClosing(false)}>

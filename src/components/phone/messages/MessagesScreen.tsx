@@ -24,7 +24,7 @@ function QuestionsLink(): ReactNode {
   if (!questions) return null;
   return (
     <ButtonLink variant="secondary" href={appLinks.questions()}>
-      Answer {counted(questions, "question")}
+      Answer {counted(questions, "Question")}
     </ButtonLink>
   );
 }
@@ -32,7 +32,7 @@ function QuestionsLink(): ReactNode {
 function NoMessages(): ReactNode {
   const link = (
     <ButtonLink variant="outline" href={appLinks.access()}>
-      Link with an accountant
+      Link with an Accountant
     </ButtonLink>
   );
   return useAccountants().length > 0 ? (
@@ -90,7 +90,7 @@ export function MessagesScreen(): ReactNode {
 
   const back = (
     <Button variant="ghost" size="sm" icon={ChevronLeft} onClick={() => open(null)}>
-      All messages
+      All Messages
     </Button>
   );
   return (

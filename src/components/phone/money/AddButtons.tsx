@@ -1,3 +1,4 @@
+import { capitalize } from "es-toolkit";
 import { Minus, Plus } from "lucide-react";
 import { useRouter } from "next/navigation";
 import { type ReactNode, useState } from "react";
@@ -47,7 +48,7 @@ function AddSheet({ direction, accounts, onClose }: AddSheetProps): ReactNode {
 
   return (
     <FormDialog
-      title={`Add ${direction}`}
+      title={`Add ${capitalize(direction)}`}
       form={form}
       submitLabel="Save"
       submitProps={{ variant: "money" }}
@@ -73,10 +74,10 @@ export function AddButtons(): ReactNode {
           className="px-2"
           onClick={() => setDirection("income")}
         >
-          Add income
+          Add Income
         </Button>
         <Button size="lg" icon={Minus} className="px-2" onClick={() => setDirection("expense")}>
-          Add expense
+          Add Expense
         </Button>
       </div>
       {direction && (

@@ -1,3 +1,4 @@
+import { capitalize } from "es-toolkit";
 import { type ReactNode, useState } from "react";
 import { type TransactionDialogProps, useWorkspace } from "@/components/books/workspace";
 import { FormDialog } from "@/components/ui/FormDialog";
@@ -37,7 +38,7 @@ export function EditSheet({ transaction, onClose }: TransactionDialogProps): Rea
 
   return (
     <FormDialog
-      title={`Edit ${directionOf(original)}`}
+      title={`Edit ${capitalize(directionOf(original))}`}
       description={original.is_on_statement && "The amount and date come from your bank."}
       form={form}
       submitLabel="Save"

@@ -89,7 +89,7 @@ export function MoneyScreen(): ReactNode {
           busy={list.isFetchingNextPage}
           onClick={() => list.fetchNextPage()}
         >
-          Show earlier
+          Show Earlier
         </Button>
       )}
       <AddButtons />

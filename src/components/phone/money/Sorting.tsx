@@ -47,7 +47,7 @@ export function Sorting({ transaction, onSorted }: SortingProps): ReactNode {
         busy={approval.isPending}
         onClick={() => approve([id])}
       >
-        This is right
+        This Is Right
       </Button>
     );
   }

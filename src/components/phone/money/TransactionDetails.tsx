@@ -45,7 +45,7 @@ function Matches({ transaction: { matches, is_editable } }: { transaction: Trans
               busy={unmatching.isPending}
               onClick={() => unmatching.mutate({ company_pk: business.pk, id })}
             >
-              Not the same
+              Not the Same
             </Button>
           )
         }

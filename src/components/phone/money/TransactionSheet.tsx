@@ -63,7 +63,7 @@ function Actions({
       )}
       {accountant && (
         <Button variant="outline" onClick={() => onStep("ask")}>
-          Ask about this
+          Ask About This
         </Button>
       )}
       {isEditable && !isItemised && !isOnCredit(transaction) && (

@@ -41,7 +41,7 @@ export function OfflineScreen(): ReactNode {
   useEventListener("offline", () => setBack(false));
   const open = (
     <Button variant={isBack ? "primary" : "outline"} onClick={() => loadAfresh(appLinks.scan())}>
-      {isBack ? "Open the app" : "Try again"}
+      {isBack ? "Open the App" : "Try Again"}
     </Button>
   );
   return (

@@ -17,7 +17,7 @@ export function WaitingCaptures(): ReactNode {
       title="Kept on this phone"
       actions={
         <Button variant="ghost" size="sm" icon={RotateCw} onClick={sendWaiting}>
-          Send now
+          Send Now
         </Button>
       }
     >

@@ -66,7 +66,7 @@ export function ReportsScreen(): ReactNode {
         className="-mt-2 mb-1 -ml-3"
         href={appLinks.reports()}
       >
-        All reports
+        All Reports
       </ButtonLink>
       <ClientApproval by="app" id={id} />
     </>

@@ -23,7 +23,7 @@ export function CaptureButtons({ onFiles }: { onFiles: (files: File[]) => unknow
         className="px-2"
         onClick={() => chooser.current?.click()}
       >
-        Choose files
+        Choose Files
       </Button>
       <Button
         variant="money"
@@ -32,7 +32,7 @@ export function CaptureButtons({ onFiles }: { onFiles: (files: File[]) => unknow
         className="px-2"
         onClick={() => camera.current?.click()}
       >
-        Take a photo
+        Take a Photo
       </Button>
     </div>
   );

@@ -15,7 +15,7 @@ export function ReceiptSheet({ id, onOpen }: { id: string; onOpen: (id: string |
   const [deleting, setDeleting] = useState(false);
   const moveOn = (): void => onOpen(query.data?.next_id ?? null);
   return (
-    <Dialog title="Check this receipt" size="xl" onClose={() => onOpen(null)}>
+    <Dialog title="Check This Receipt" size="xl" onClose={() => onOpen(null)}>
       <Loaded query={query} loading="Loading the receipt...">
         {({ receipt, receipt: { transaction_id: transaction } }) =>
           transaction ? (
@@ -24,7 +24,7 @@ export function ReceiptSheet({ id, onOpen }: { id: string; onOpen: (id: string |
               title="This receipt is in your books"
               action={
                 <ButtonLink variant="outline" href={appLinks.money({ transaction })}>
-                  See the payment
+                  See the Payment
                 </ButtonLink>
               }
             />

@@ -35,7 +35,7 @@ export function UnreadNotice({
       busy={rereading.isPending}
       onClick={() => rereading.mutate({ id, company_pk })}
     >
-      {reading ? "Read it again" : "Read it"}
+      {reading ? "Read It Again" : "Read It"}
     </Button>
   );
   return (

@@ -85,7 +85,7 @@ export function ReceiptCheck({ receipt, forStaff, onConfirmed, children }: Recei
           <div className="flex flex-wrap justify-end gap-2 border-t pt-4">
             {children}
             <Button type="submit" variant="money" busy={confirming.isPending} className="max-sm:grow">
-              {leads.match ? "Match receipt" : "Add receipt"}
+              {leads.match ? "Match Receipt" : "Add Receipt"}
             </Button>
           </div>
         </Form>

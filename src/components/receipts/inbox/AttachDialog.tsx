@@ -54,7 +54,7 @@ export function AttachDialog({
 
   return (
     <Dialog
-      title="Attach to a transaction"
+      title="Attach to a Transaction"
       description="Its amount, category and VAT stay as they are."
       onClose={onClose}
     >

@@ -26,7 +26,7 @@ interface CheckDialogProps {
 function InTheBooks({ company, transaction }: { company: number; transaction: string }): ReactNode {
   const link = (
     <ButtonLink variant="outline" href={links.books({ company, transaction })}>
-      Open its transaction
+      Open Its Transaction
     </ButtonLink>
   );
   return <EmptyState icon={CircleCheck} title="This receipt is in the books" action={link} />;
@@ -76,7 +76,7 @@ export function CheckDialog({ id, companyPk, onOpen }: CheckDialogProps): ReactN
                 Delete
               </Button>
               <Button variant="outline" onClick={() => setStep("attach")}>
-                Attach only
+                Attach Only
               </Button>
             </ReceiptCheck>
           )

@@ -33,7 +33,7 @@ export function ReceiptsToCheck({
       <span className="kicker text-ink-quiet">{counted(query.data.waiting, "receipt")}</span>
       {onStart && (
         <Button size="sm" onClick={() => onStart(first.id)}>
-          Start checking
+          Start Checking
         </Button>
       )}
     </>

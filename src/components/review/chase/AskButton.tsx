@@ -12,7 +12,7 @@ export function AskButton({ asking: { lines, setOpen } }: { asking: Asking }): R
       disabled={lines.length === 0}
       onClick={() => setOpen(true)}
     >
-      Ask the client{lines.length > 0 && ` (${lines.length})`}
+      Ask the Client{lines.length > 0 && ` (${lines.length})`}
     </Button>
   );
 }

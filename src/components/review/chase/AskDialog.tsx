@@ -79,7 +79,7 @@ export function AskDialog({ asking }: { asking: Asking }): ReactNode {
 
   return (
     <FormDialog
-      title="Ask the client"
+      title="Ask the Client"
       submitLabel="Send"
       form={form}
       onSubmit={send}

@@ -33,7 +33,7 @@ export function MissingReceipts({ asking }: { asking: Asking }): ReactNode {
     <>
       {lines.length > 0 && (
         <Button size="sm" variant="ghost" onClick={() => asking.toggle(lines, "receipt")}>
-          {lines.every(asking.has) ? "Select none" : "Select all"}
+          {lines.every(asking.has) ? "Select None" : "Select All"}
         </Button>
       )}
       <AskButton asking={asking} />

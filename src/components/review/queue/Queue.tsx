@@ -28,7 +28,7 @@ function QueueActions({
     <>
       {undoLast && (
         <Button size="sm" variant="ghost" icon={Undo2} onClick={undoLast}>
-          Undo last
+          Undo Last
         </Button>
       )}
       <AskButton asking={asking} />
@@ -39,7 +39,7 @@ function QueueActions({
         disabled={confident.length === 0}
         onClick={approveConfident}
       >
-        Approve {confident.length > 0 ? formatCount(confident.length) : "all"} confident
+        Approve {confident.length > 0 ? formatCount(confident.length) : "All"} Confident
       </Button>
     </>
   );
@@ -50,9 +50,9 @@ function AllReviewed(): ReactNode {
   const next = (
     <>
       <ButtonLink variant="outline" href={links.books({ company, tab: "imports" })}>
-        Import a statement
+        Import a Statement
       </ButtonLink>
-      <ButtonLink href={links.books({ company, tab: "agree" })}>Agree to the bank</ButtonLink>
+      <ButtonLink href={links.books({ company, tab: "agree" })}>Agree to the Bank</ButtonLink>
     </>
   );
   return <EmptyState icon={CircleCheck} title="Nothing to review" action={next} />;

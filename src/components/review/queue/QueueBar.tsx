@@ -24,11 +24,11 @@ function CorrectionOffer({ queue: { correction, fixSimilar } }: { queue: QueueSt
     <div className="flex flex-wrap gap-2">
       {similar.length > 0 && (
         <Button size="sm" variant="outline" onClick={fixSimilar}>
-          <Key>F</Key> Approve {counted(similar.length, "similar line")} likewise
+          <Key>F</Key> Approve {counted(similar.length, "Similar Line")} Likewise
         </Button>
       )}
       <Button size="sm" variant="outline" icon={Zap} onClick={makeRule}>
-        Make it a rule
+        Make It a Rule
       </Button>
     </div>
   );

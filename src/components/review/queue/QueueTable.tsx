@@ -86,7 +86,7 @@ export function QueueTable({
           className="w-full rounded-none border-t"
           onClick={() => setWanted(shown + ROWS_AT_A_TIME)}
         >
-          Show more ({formatCount(rows.length - shown)} left)
+          Show More ({formatCount(rows.length - shown)} left)
         </Button>
       )}
     </>

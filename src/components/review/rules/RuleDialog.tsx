@@ -41,7 +41,7 @@ export function RuleDialog({ rule, onClose }: { rule?: RuleView; onClose: () => 
 
   return (
     <FormDialog
-      title={rule ? "Edit rule" : "New rule"}
+      title={rule ? "Edit Rule" : "New Rule"}
       submitLabel="Save"
       form={form}
       onSubmit={save}

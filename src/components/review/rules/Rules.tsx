@@ -73,7 +73,7 @@ export function Rules(): ReactNode {
   const [isAdding, setIsAdding] = useState(false);
   const add = (
     <Button size="sm" icon={Plus} onClick={() => setIsAdding(true)}>
-      New rule
+      New Rule
     </Button>
   );
   return (

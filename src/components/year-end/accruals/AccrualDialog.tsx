@@ -39,7 +39,7 @@ export function AccrualDialog({
 
   return (
     <FormDialog
-      title="Add adjustment"
+      title="Add Adjustment"
       description="It reverses on the day after the period ends."
       form={form}
       submitLabel="Post"

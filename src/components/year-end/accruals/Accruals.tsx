@@ -49,7 +49,7 @@ export function Accruals(props: YearEndProps): ReactNode {
       title="Accruals and prepayments"
       actions={
         <Button size="sm" icon={Plus} onClick={() => setAdding(true)}>
-          Add adjustment
+          Add Adjustment
         </Button>
       }
     >
@@ -73,7 +73,7 @@ export function Accruals(props: YearEndProps): ReactNode {
       {adding && <AccrualDialog {...props} onClose={() => setAdding(false)} />}
       {unwanted && (
         <ConfirmDialog
-          title="Withdraw adjustment"
+          title="Withdraw Adjustment"
           confirmLabel="Withdraw"
           onConfirm={() => withdraw.mutateAsync({ ...ref, id: unwanted.id })}
           onClose={() => setUnwanted(null)}

@@ -47,14 +47,14 @@ export function AssetDialog({ companyPk, yearEnd, asset, purchase, onClose }: Pr
 
   return (
     <FormDialog
-      title={asset ? "Edit asset" : "Add asset"}
+      title={asset ? "Edit Asset" : "Add Asset"}
       description={
         asset
           ? "Depreciation already posted is restated to match."
           : "Its cost reaches the ledger from its purchase or the opening balances, not from here."
       }
       form={form}
-      submitLabel={asset ? "Save" : "Add asset"}
+      submitLabel={asset ? "Save" : "Add Asset"}
       onSubmit={(fields) =>
         asset
           ? change.mutateAsync({ ...fields, company_pk: companyPk, id: asset.id })

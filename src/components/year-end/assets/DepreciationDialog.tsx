@@ -22,7 +22,7 @@ export function DepreciationDialog({
   const post = useAction(postDepreciationCall, { done: ({ message }) => message });
   return (
     <FormDialog
-      title="Post depreciation"
+      title="Post Depreciation"
       size="sm"
       form={form}
       submitLabel="Post"

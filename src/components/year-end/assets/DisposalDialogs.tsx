@@ -25,10 +25,10 @@ export function SaleDialog({ companyPk, asset, onClose }: AssetDialogProps): Rea
   const sell = useAction(sellAssetCall, { done: "Disposal posted" });
   return (
     <FormDialog
-      title="Sell or scrap an asset"
+      title="Sell or Scrap an Asset"
       description={asset.name}
       form={form}
-      submitLabel="Post disposal"
+      submitLabel="Post Disposal"
       submitProps={{ variant: "money" }}
       onSubmit={sell.mutateAsync}
       onClose={onClose}
@@ -55,8 +55,8 @@ export function UndoSaleDialog({ companyPk, asset, onClose }: AssetDialogProps):
   const undo = useAction(undoAssetSaleCall, { done: "Disposal undone" });
   return (
     <ConfirmDialog
-      title="Undo disposal"
-      confirmLabel="Undo disposal"
+      title="Undo Disposal"
+      confirmLabel="Undo Disposal"
       variant="primary"
       onConfirm={() => undo.mutateAsync({ company_pk: companyPk, id: asset.id })}
       onClose={onClose}
@@ -70,7 +70,7 @@ export function RemoveAssetDialog({ companyPk, asset, onClose }: AssetDialogProp
   const remove = useAction(removeAssetCall, { done: "Asset removed" });
   return (
     <ConfirmDialog
-      title="Remove asset"
+      title="Remove Asset"
       confirmLabel="Remove"
       onConfirm={() => remove.mutateAsync({ company_pk: companyPk, id: asset.id })}
       onClose={onClose}

@@ -27,11 +27,11 @@ function RegisterPanels({ register, ...props }: YearEndProps & { register: Regis
     <>
       {through && <Chip>Depreciated to {formatDay(through)}</Chip>}
       <Button size="sm" variant="outline" icon={Plus} onClick={() => setAdding({})}>
-        Add asset
+        Add Asset
       </Button>
       {assets.length > 0 && (
         <Button size="sm" variant="money" onClick={() => setDepreciating(true)}>
-          Post depreciation
+          Post Depreciation
         </Button>
       )}
     </>

@@ -23,7 +23,7 @@ export function PurchasesPanel({
       className: "md:py-1",
       cell: (purchase) => (
         <Button size="sm" variant="secondary" onClick={() => onAdd(purchase)}>
-          Add to register
+          Add to Register
         </Button>
       ),
     },

@@ -46,7 +46,7 @@ export function DividendDialog({
 
   return (
     <FormDialog
-      title="Declare a dividend"
+      title="Declare a Dividend"
       description="It is checked against the reserves on its date, after tax."
       form={form}
       submitLabel="Declare"

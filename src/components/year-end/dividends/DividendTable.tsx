@@ -65,7 +65,7 @@ export function DividendTable({
       <Table label="Dividends" columns={columns} rows={dividends} rowKey={({ id }) => id} />
       {unwanted && (
         <ConfirmDialog
-          title="Withdraw dividend"
+          title="Withdraw Dividend"
           confirmLabel="Withdraw"
           onConfirm={() => withdraw.mutateAsync({ company_pk: companyPk, id: unwanted.id })}
           onClose={() => setUnwanted(null)}

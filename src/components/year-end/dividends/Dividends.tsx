@@ -72,7 +72,7 @@ function DividendPanels({ view, ...props }: YearEndProps & { view: DividendsView
           tone="note"
           action={
             <ButtonLink size="sm" variant="outline" href={register}>
-              Open the register
+              Open the Register
             </ButtonLink>
           }
         >
@@ -93,7 +93,7 @@ function DividendPanels({ view, ...props }: YearEndProps & { view: DividendsView
         title="Dividends declared"
         actions={
           <Button size="sm" icon={Plus} disabled={!hasShares} onClick={() => setDeclaring({})}>
-            Declare a dividend
+            Declare a Dividend
           </Button>
         }
       >
