@@ -52,6 +52,28 @@ test("a split purchase is added once, however hard the button is clicked", async
   await expect(page.getByRole("row", { name: "Float" })).toContainText("Transfer out");
 });
 
+test("a typed tax rate works out the VAT", async ({ page, staff }) => {
+  const { visit, dialog, press, field, rows } = await openBooks(page, staff);
+  await visit();
+  await page.getByRole("button", { name: "Add Transaction" }).click();
+  await field("Amount").fill("225");
+  await field("Description").fill("Two nights in York");
+  await field("Category").pressSequentially("hotels\n");
+  for (const rate of ["100.01", "-1", "12.505"]) {
+    await field("Tax rate %").fill(rate);
+    await press("Add Transaction");
+    await expect(dialog.getByText("Use 0 to 100, to two decimals")).toBeVisible();
+  }
+  await field("Tax rate %").fill("25");
+  await press("Add Transaction");
+  await expect(dialog.getByText("£45.00 can't be the VAT on £225.00")).toBeVisible();
+  await field("Tax rate %").fill("12.5");
+  await expect(field("Tax amount")).toHaveAttribute("placeholder", "£25.00");
+  await press("Add Transaction");
+  await expect(dialog).toBeHidden();
+  expect(await rows()).toMatchObject([{ amount: -225, taxAmount: -25 }]);
+});
+
 test("an edit made on a stale view is refused, and can start again from the latest", async ({
   page,
   staff,

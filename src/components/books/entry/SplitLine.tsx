@@ -4,14 +4,15 @@ import { X } from "lucide-react";
 import type { ReactNode } from "react";
 import { useWatch } from "react-hook-form";
 import { Button, IconButton } from "@/components/ui/Button";
-import { BoundField, MoneyField, SelectField } from "@/components/ui/FormFields";
+import { BoundField, MoneyField, NumberField, SelectField } from "@/components/ui/FormFields";
 import { optionsOf } from "@/components/ui/Inputs";
+import { cn } from "@/components/ui/cn";
 import { HEADINGS } from "@/lib/domain/ledger/headings";
 import { formatMoney, toPence } from "@/lib/domain/money";
-import { VAT_CODES, vatOn } from "@/lib/domain/vat/codes";
+import { VAT_CODES } from "@/lib/domain/vat/codes";
 import { CategoryPicker } from "../CategoryPicker";
 import { useWorkspace } from "../workspace";
-import { BLANK_LINE, type EntryForm, type Submitted, type Typed } from "./entry-form";
+import { BLANK_LINE, type EntryForm, type Submitted, type Typed, vatAt } from "./entry-form";
 
 const VAT_OPTIONS = [{ value: null, label: "From the category" }, ...optionsOf(VAT_CODES)];
 
@@ -29,9 +30,9 @@ export function SplitLine({ form, index, onRemove }: SplitLineProps): ReactNode 
   const [total, line = BLANK_LINE] = useWatch({ control, name: ["amount", at] });
   const account = accounts.find(({ id }) => id === line.category_id);
   const side = account && HEADINGS[account.heading].side;
+  const code = line.vat_code ?? account?.vat_code ?? "outside";
   const pence = toPence((onRemove ? line.amount : total) ?? 0);
-  const usualVatPence =
-    side && Number.isSafeInteger(pence) ? vatOn(pence, line.vat_code ?? account.vat_code, side) : 0;
+  const usualVatPence = side && Number.isSafeInteger(pence) ? vatAt(line.taxRate, pence, code, side) : 0;
 
   return (
     <div
@@ -53,7 +54,7 @@ export function SplitLine({ form, index, onRemove }: SplitLineProps): ReactNode 
           name={`${at}.category_id`}
           label="Category"
           required
-          className="grow basis-full sm:basis-44"
+          className={cn("grow basis-full", !onRemove && "sm:basis-44")}
         >
           {(binding) => (
             <CategoryPicker
@@ -74,13 +75,21 @@ export function SplitLine({ form, index, onRemove }: SplitLineProps): ReactNode 
             name={`${at}.vat_code`}
             label="VAT code"
             options={VAT_OPTIONS}
-            className="w-42 max-sm:grow"
+            className="w-44 grow"
+          />
+          <NumberField
+            control={control}
+            name={`${at}.taxRate`}
+            label="Tax rate %"
+            placeholder={String(VAT_CODES[code].rate / 100)}
+            disabled={line.taxAmount !== null}
+            className="w-20"
           />
           <MoneyField
             control={control}
             name={`${at}.taxAmount`}
             label="Tax amount"
-            placeholder={formatMoney(Math.abs(usualVatPence))}
+            placeholder={formatMoney(usualVatPence)}
             className="w-28"
           />
         </>

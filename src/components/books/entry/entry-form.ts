@@ -1,4 +1,4 @@
-import { findKey, pick } from "es-toolkit";
+import { findKey, isNil, pick } from "es-toolkit";
 import type { DefaultValues, UseFormReturn } from "react-hook-form";
 import { z } from "zod";
 import { type AccountView, vatCode } from "@/lib/contracts/accounts";
@@ -7,8 +7,8 @@ import type { TransactionDetail } from "@/lib/contracts/transaction-views";
 import { addTransactionCall, type EntryInput } from "@/lib/contracts/transactions";
 import { isOnCredit } from "@/lib/domain/books/transaction";
 import { CONTROL_CODES } from "@/lib/domain/ledger/chart";
-import { toPounds } from "@/lib/domain/money";
-import { VAT_CODES, vatOn } from "@/lib/domain/vat/codes";
+import { type Pence, toPounds } from "@/lib/domain/money";
+import { VAT_CODES, type VatCode, vatOn, type VatSide } from "@/lib/domain/vat/codes";
 
 /** Amounts are typed without a sign; the type supplies it. */
 export const ENTRY_TYPES = {
@@ -34,15 +34,26 @@ const AS_TYPED = [
   "note",
 ] as const;
 
+/** A percentage, typed in place of the VAT code's own. */
+const taxRate = z.number("Use 0 to 100, to two decimals").min(0).max(100).multipleOf(0.01);
+
 const line = z.object({
   category_id: z.int().nullable().refine(Boolean, "Choose a category"),
   vat_code: vatCode.nullable(),
   amount: amount.nullable(),
+  taxRate: taxRate.nullish(),
   taxAmount: amount.nullable(),
   settles: z.object({ transaction_id: z.string(), description: z.string() }).nullable(),
 });
 
-export const BLANK_LINE = { category_id: null, vat_code: null, amount: null, taxAmount: null, settles: null };
+export const BLANK_LINE = {
+  category_id: null,
+  vat_code: null,
+  amount: null,
+  taxRate: null,
+  taxAmount: null,
+  settles: null,
+};
 
 export const entryForm = z.object({
   ...pick(addTransactionCall.input.shape, AS_TYPED),
@@ -55,18 +66,36 @@ export type Typed = z.input<typeof entryForm>;
 export type Submitted = z.output<typeof entryForm>;
 export type EntryForm = UseFormReturn<Typed, unknown, Submitted>;
 
+/** With no percentage, the code's own rate applies. */
+export function vatAt(
+  percentage: number | null | undefined,
+  pence: Pence,
+  code: VatCode,
+  side: VatSide,
+): Pence {
+  const rate = taxRate.safeParse(percentage).data;
+  return Math.abs(vatOn(pence, code, side, rate && Math.round(rate * 100)));
+}
+
 export function entryOf({ type, lines, ...entry }: Submitted): EntryInput {
   const { sign, kind } = ENTRY_TYPES[type];
   return {
     ...entry,
     ...(kind === "entry" ? { due_date: null } : { payment_method: null }),
     amount: sign * entry.amount,
-    splits: lines.map((each) => ({
-      ...each,
-      category_id: each.category_id ?? undefined,
-      amount: sign * (lines.length === 1 ? entry.amount : (each.amount ?? 0)),
-      settles: each.settles?.transaction_id,
-    })),
+    splits: lines.map(({ taxRate, ...each }) => {
+      const pence = lines.length === 1 ? entry.amount : (each.amount ?? 0);
+      const atTypedRate = isNil(taxRate)
+        ? null
+        : vatAt(taxRate, pence, each.vat_code ?? "standard", "purchase");
+      return {
+        ...each,
+        category_id: each.category_id ?? undefined,
+        amount: sign * pence,
+        taxAmount: each.taxAmount ?? atTypedRate,
+        settles: each.settles?.transaction_id,
+      };
+    }),
   };
 }
 
