@@ -45,7 +45,7 @@ export function FilingFrame({
         <p className="mr-auto min-w-0 text-base font-medium wrap-anywhere text-plum">
           {filing.business_name}
         </p>
-        {filing.period.due_date && (
+        {filing.period.due_date && filing.period.status !== "not-due" && (
           <p className="kicker text-ink-quiet">Due {formatDay(filing.period.due_date)}</p>
         )}
         <StatusChip status={filing.period.status} />

@@ -55,7 +55,7 @@ export function Dialog({
             </div>
             <div className="relative min-h-0 space-y-4 overflow-y-auto p-4 sm:p-5">{children}</div>
             {footer && (
-              <div className="flex flex-wrap items-center justify-end gap-2 border-t px-4 py-3 sm:px-5">
+              <div className="flex flex-wrap items-center justify-end gap-2 border-t px-4 py-3 max-sm:*:grow sm:px-5">
                 {footer}
               </div>
             )}

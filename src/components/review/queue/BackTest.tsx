@@ -10,11 +10,11 @@ function score(right: number, tried: number): string {
 
 function inWords({ tried, right, confident, confident_right }: ReviewView["back_test"]): string {
   if (tried === 0)
-    return "There is no past to test the suggestions on yet, so only rules and sure matches are confident.";
+    return "This client has no history yet, so only rules and sure matches count as confident.";
   const ofConfident =
     confident > 0
       ? `Of the confident ones, ${score(confident_right, confident)}.`
-      : "That record is too short or too mixed for any but rules and sure matches to be confident.";
+      : "Until that record is stronger, only rules and sure matches count as confident.";
   return `On this client's past lines, the suggestions would have got ${score(right, tried)} right. ${ofConfident}`;
 }
 
