@@ -127,7 +127,7 @@ test("the client answers on their phone, and the answers land on the transaction
   await button(page, "Ask about Quillon").click();
   await button(page, "Chase").click();
   await page.getByLabel("Ask for the receipt for SCREWFIX DIRECT").check();
-  await button(page, "Ask the client (2)").click();
+  await button(page, "Ask the Client (2)").click();
   await page.getByLabel("Note").fill("We need these for the VAT return.");
   await expectFinishedScreen(page, "review-ask");
   await button(page, "Send").click();

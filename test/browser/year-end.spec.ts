@@ -87,11 +87,11 @@ test("the register is filled in, then gives a dividend and a confirmation statem
   await press(page, "Edit Details");
   await fill(page, { "Registered email": "office@harbourlane.example", "SIC codes": "43320, 31090" });
   await press(page, "Save");
-  for (const noun of ["officer", "person"]) {
+  for (const noun of ["Officer", "Person"]) {
     await press(page, `Add ${noun}`);
     await fill(page, { "Full name": "Maya Holt", "Started on": "2024-04-01" });
     await page.getByLabel("Identity check").selectOption("code_received");
-    if (noun === "person") await page.getByLabel("Shares held").selectOption("75% or more");
+    if (noun === "Person") await page.getByLabel("Shares held").selectOption("75% or more");
     await expectFinishedScreen(page, `${noun}-dialog`);
     await press(page, "Save");
   }

@@ -21,14 +21,14 @@ const STEPS = [
     key: "has_client",
     title: "Add a client",
     why: "Type one in, or bring your whole list from a spreadsheet.",
-    action: "Go to your clients",
+    action: "Go to Your Clients",
     href: links.users(),
   },
   {
     key: "has_import",
     title: "Import a statement",
     why: "Use the file just as the bank saved it.",
-    action: "Go to their books",
+    action: "Go to Their Books",
     href: links.books(),
   },
 ] as const;
