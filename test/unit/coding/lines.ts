@@ -1,3 +1,4 @@
+import { ballotsOf } from "@/lib/domain/coding/sources/practice";
 import { suggesterFor } from "@/lib/domain/coding/suggest";
 import { addDays } from "@/lib/domain/day";
 import { standardChart } from "@/lib/domain/ledger/chart";
@@ -17,8 +18,8 @@ export function coded(count, description, accountCode, details = {}) {
   }));
 }
 
-export function suggester({ kind = "limited_company", ...books } = {}) {
-  return suggesterFor({ kind, accounts: standardChart(kind), history: [], ...books });
+export function suggester({ kind = "limited_company", otherClients = [], ...books } = {}) {
+  return suggesterFor({ kind, accounts: standardChart(kind), history: [], otherClients: otherClients.map(ballotsOf), ...books });
 }
 
 export const choose = (books, description, amountPence) =>

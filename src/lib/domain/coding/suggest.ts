@@ -6,9 +6,9 @@ import { withTrueCorrections } from "./learning/corrections";
 import { Learner } from "./learning/learner";
 import type { Share } from "./learning/tally";
 import { type BankLine, type CodedLine, directionOf } from "./line";
-import { type Payee, readDescription } from "./payee";
+import { type Payee, readDescription, type Reader } from "./payee";
 import type { CodingRule } from "./rules";
-import { practiceHabits } from "./sources/practice";
+import { type Ballot, practiceHabits } from "./sources/practice";
 import type { Category, Chart, Choice, Coding, Proposal } from "./sources/proposal";
 import { propose } from "./sources/propose";
 import { ruleChooser } from "./sources/rule-choice";
@@ -28,8 +28,8 @@ export interface Books {
   /** The lines that have yet to be approved. */
   waiting?: readonly BankLine[];
   rules?: readonly CodingRule[];
-  /** One history for each of the same practice's other clients. */
-  otherClients?: readonly (readonly CodedLine[])[];
+  /** One list for each of the same practice's other clients. */
+  otherClients?: readonly Ballot[][];
 }
 
 export interface Suggester {
@@ -39,15 +39,14 @@ export interface Suggester {
 
 export const RUNNERS_UP = 3;
 
-export function suggesterFor(books: Books): Suggester {
+export function suggesterFor(books: Books, read: Reader = memoize(readDescription)): Suggester {
   const { kind, accounts, history, waiting = [], rules = [], otherClients = [] } = books;
   const chart = { kind, categories: new Map(accounts.map((account) => [account.code, account])) };
-  const read = memoize(readDescription);
   const sources = {
     chart,
     read,
     learner: new Learner(),
-    practice: practiceHabits(otherClients, chart, read),
+    practice: practiceHabits(otherClients, chart),
   };
   const { calibration, threshold, backTest } = replayHistory(withTrueCorrections(history, read), sources);
   const byRule = ruleChooser(

@@ -2,18 +2,40 @@ import type { OutputOf } from "@/lib/contracts/call";
 import type { BooksRef } from "@/lib/contracts/fields";
 import { type missingReceiptsCall, MOST_ASKED } from "@/lib/contracts/questions";
 import { LINES_AT_A_TIME } from "@/lib/contracts/review";
-import { mostAtStakeFirst, needsReceipt, vatAtStake } from "@/lib/domain/coding/review/chase";
+import type { Recorded } from "@/lib/domain/books/recorded";
+import { comesWithReceipts, mostAtStakeFirst, needsReceipt, vatAtStake } from "@/lib/domain/coding/review/chase";
 import type { Staff } from "@/lib/platform/auth/actor";
-import { sql } from "@/lib/platform/database/sql";
-import { openClientBooks } from "../books/access";
-import { loadWhere } from "../books/loading";
+import { anyOf, select, type Sql, sql } from "@/lib/platform/database/sql";
+import { type ClientBooks, openClientBooks } from "../books/access";
+import { type BooksReader, idsOf, loadTransactions } from "../books/loading";
 import { firstDayInHand } from "../review/in-hand";
 import { studyLines } from "../review/suggestions";
 import { readerOf } from "../transactions/reader";
 import { mentionOf } from "../transactions/views";
 
-/** Until its suggestion is known, an uncoded line is ranked by the most VAT that it could hold. */
-const MOST_VAT = sql`iif(categoryId IS NULL, expensePence / 6, -vatPence)`;
+/** A coded line's VAT is known, so spares are needed only for those that turn out to match something. */
+const CODED_LINES = MOST_ASKED * 3;
+
+async function shortlist({ business, engagement }: ClientBooks, reader: BooksReader): Promise<Recorded[]> {
+  const withoutPaper = (condition: Sql): Promise<{ id: string }[]> =>
+    select(
+      reader.db,
+      sql`SELECT id FROM "Transaction" WHERE businessId = ${business.id} AND status IN ('completed', 'pending')
+            AND day >= ${firstDayInHand(business)} AND expensePence > 0 AND amountPence < 0
+            AND id NOT IN (SELECT transactionId FROM Document WHERE businessId = ${business.id} AND transactionId NOT NULL)
+            AND id NOT IN (SELECT transactionId FROM Question WHERE engagementId = ${engagement.id}
+              AND (wanted = 'receipt' OR (wasPosted AND answeredAt IS NULL)))
+            AND ${condition}`,
+    );
+  const categories = anyOf(reader.chart.accounts.filter(comesWithReceipts).map(({ id }) => id));
+  const coded = await withoutPaper(
+    sql`categoryId IN ${categories} ORDER BY vatPence, expensePence DESC, day DESC LIMIT ${CODED_LINES}`,
+  );
+  const uncoded = await withoutPaper(
+    sql`status = 'pending' AND categoryId IS NULL ORDER BY expensePence DESC, day DESC LIMIT ${LINES_AT_A_TIME}`,
+  );
+  return loadTransactions(reader, idsOf([...coded, ...uncoded]));
+}
 
 export async function missingReceipts(
   staff: Staff,
@@ -21,15 +43,7 @@ export async function missingReceipts(
 ): Promise<OutputOf<typeof missingReceiptsCall>> {
   const books = await openClientBooks(staff, ref);
   const reader = await readerOf(books, ref);
-  const shortlist = await loadWhere(
-    reader,
-    sql`status IN ('completed', 'pending') AND day >= ${firstDayInHand(books.business)} AND expensePence > 0 AND amountPence < 0
-        AND id NOT IN (SELECT transactionId FROM Document WHERE businessId = ${reader.businessId} AND transactionId NOT NULL)
-        AND id NOT IN (SELECT transactionId FROM Question WHERE engagementId = ${books.engagement.id}
-          AND (wanted = 'receipt' OR (wasPosted AND answeredAt IS NULL)))
-        ORDER BY ${MOST_VAT} DESC, expensePence DESC, day DESC LIMIT ${LINES_AT_A_TIME}`,
-  );
-  const { opinions } = await studyLines(books, reader, shortlist, "chase");
+  const { opinions } = await studyLines(books, reader, await shortlist(books, reader), "chase");
   const wanted = mostAtStakeFirst(opinions.filter((opinion) => needsReceipt(opinion, reader.chart)));
   return {
     transactions: wanted

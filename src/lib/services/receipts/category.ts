@@ -11,10 +11,8 @@ export async function suggestedCategoryId(
   reader: BooksReader,
   receipt: Recorded,
 ): Promise<number | null> {
-  const { opinions } = await studyAside({
-    ...(await lessonsFrom(reader, books, "receipt")),
-    lines: [receipt],
-  });
+  const lessons = await lessonsFrom(reader, books, "receipt");
+  const { opinions } = await studyAside({ ...lessons, lines: [receipt] }, books.actor.userId);
   const { place, source } = opinions[0]?.advice ?? {};
   return place && source !== "guess" && sideOf(place, reader.chart) ? place.accountId : null;
 }

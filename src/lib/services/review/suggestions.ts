@@ -26,7 +26,7 @@ export async function studyLines(
   const lessons = await lessonsFrom(reader, books, purpose);
   const counterparts = await counterpartsOf(reader, lines);
   await breathe();
-  return studyAside({ ...lessons, lines, counterparts, watched });
+  return studyAside({ ...lessons, lines, counterparts, watched }, books.actor.userId);
 }
 
 function codingView({ accountId, vatCode }: Place): CodingView {

@@ -1,9 +1,8 @@
 import { compact, memoize, orderBy } from "es-toolkit";
 import { truncate } from "es-toolkit/compat";
-import { sideOf } from "../../books/splits";
 import { formatDay } from "../../day";
-import type { Chart } from "../../ledger/account";
-import type { Heading } from "../../ledger/headings";
+import type { Account, Chart } from "../../ledger/account";
+import { type Heading, HEADINGS } from "../../ledger/headings";
 import { formatMoney, type Pence, sumPence } from "../../money";
 import { VAT_CODES, vatOn } from "../../vat/codes";
 import type { Opinion } from "./study";
@@ -29,12 +28,14 @@ export function mostAtStakeFirst(opinions: readonly Opinion[]): Opinion[] {
   );
 }
 
+export function comesWithReceipts({ heading }: Account): boolean {
+  return HEADINGS[heading].side === "purchase" && !WITHOUT_RECEIPTS.includes(heading);
+}
+
 /** For a payment that has no attachment. One that matches something has its paper there. */
 export function needsReceipt({ advice }: Opinion, chart: Chart): boolean {
   if (advice?.match) return false;
-  if (!advice?.place) return true;
-  const { heading } = chart.get(advice.place.accountId);
-  return sideOf(advice.place, chart) === "purchase" && !WITHOUT_RECEIPTS.includes(heading);
+  return !advice?.place || comesWithReceipts(chart.get(advice.place.accountId));
 }
 
 function listed(request: string, opinions: readonly Opinion[]): string | null {

@@ -3,7 +3,7 @@ import { type Account, Chart } from "../../ledger/account";
 import { isClearedByReturns } from "../../ledger/chart";
 import type { VatRegistration } from "../../vat/registration";
 import type { BackTest } from "../learning/back-test";
-import type { Payee } from "../payee";
+import type { Payee, Reader } from "../payee";
 import type { Finding, WatchedLine } from "../spotting/finding";
 import { spot } from "../spotting/spot";
 import { type Books, suggesterFor } from "../suggest";
@@ -36,15 +36,16 @@ export interface Study {
   backTest: BackTest;
 }
 
-export function study({ lines, counterparts, watched = [], vatRegistrations, ...books }: Papers): Study {
+export function study(papers: Papers, read: Reader): Study {
+  const { lines, counterparts, watched = [], vatRegistrations, ...books } = papers;
   const chart = new Chart(books.accounts);
   const accounts = books.accounts.filter((account) => !account.archived && !isClearedByReturns(account));
-  const { suggest, backTest } = suggesterFor({ ...books, accounts, waiting: lines });
+  const { suggest, backTest } = suggesterFor({ ...books, accounts, waiting: lines }, read);
   const matches = counterparts && findMatches(lines, counterparts, chart);
   const opinions = lines.map((line) => {
     const suggestion = suggest(line);
     const advice = adviceFor(line, suggestion, matches?.get(line.id), { chart, vatRegistrations });
     return { line, payee: suggestion.payee, advice };
   });
-  return { opinions, findings: spot(watched, books.kind), backTest };
+  return { opinions, findings: spot(watched, books.kind, read), backTest };
 }

@@ -1,10 +1,10 @@
-import { countBy, maxBy } from "es-toolkit";
+import { countBy, groupBy, maxBy, uniqBy } from "es-toolkit";
 import { standardChart } from "../../ledger/chart";
 import type { Heading } from "../../ledger/headings";
 import { dealingKey } from "../learning/cues";
 import { type CodedLine, directionOf, inLearningOrder } from "../line";
-import type { Reader } from "../payee";
-import type { Chart, Proposal } from "./proposal";
+import { readDescription } from "../payee";
+import type { Chart, Coding, Proposal } from "./proposal";
 
 /** These say who a client's owners, staff and lenders are, which is no guide to another client and not its affair. */
 const PRIVATE_HEADINGS = new Set<Heading>([
@@ -18,23 +18,29 @@ const PRIVATE_HEADINGS = new Set<Heading>([
   "staff_costs",
 ]);
 
+/** One way that a client has coded a dealing. */
+export interface Ballot extends Coding {
+  dealing: string;
+}
+
+/** All that a client's history can teach the practice, latest first. */
+export function ballotsOf(history: readonly CodedLine[]): Ballot[] {
+  const ballots = inLearningOrder(history).map((line) => ({
+    dealing: dealingKey(readDescription(line.description), directionOf(line)),
+    accountCode: line.accountCode,
+    vatCode: line.vatCode,
+  }));
+  return uniqBy(ballots.reverse(), ({ dealing, accountCode }) => `${accountCode} ${dealing}`);
+}
+
 /** The practice's usual coding of each dealing. A client has one vote: its latest. */
-export function practiceHabits(
-  otherClients: readonly (readonly CodedLine[])[],
-  chart: Chart,
-  read: Reader,
-): Map<string, Proposal> {
+export function practiceHabits(otherClients: readonly Ballot[][], chart: Chart): Map<string, Proposal> {
   const shared = sharedCodes(chart);
-  const ballots = new Map<string, CodedLine[]>();
-  for (const history of otherClients) {
-    const lines = inLearningOrder(history.filter((line) => shared.has(line.accountCode)));
-    const latest = new Map(
-      lines.map((line) => [dealingKey(read(line.description), directionOf(line)), line]),
-    );
-    for (const [key, line] of latest) ballots.set(key, [...(ballots.get(key) ?? []), line]);
-  }
+  const isShared = (ballot: Ballot): boolean => shared.has(ballot.accountCode);
+  const dealingOf = (ballot: Ballot): string => ballot.dealing;
+  const cast = otherClients.flatMap((ballots) => uniqBy(ballots.filter(isShared), dealingOf));
   const habits = new Map<string, Proposal>();
-  for (const [key, votes] of ballots) {
+  for (const [key, votes] of Object.entries(groupBy(cast, dealingOf))) {
     const habit = habitOf(votes, chart);
     if (habit) habits.set(key, habit);
   }
@@ -49,7 +55,7 @@ function sharedCodes({ kind, categories }: Chart): Set<string> {
   return new Set(shared.map(({ code }) => code));
 }
 
-function habitOf(votes: CodedLine[], chart: Chart): Proposal | undefined {
+function habitOf(votes: Ballot[], chart: Chart): Proposal | undefined {
   const category = chart.categories.get(commonest(votes.map((vote) => vote.accountCode)) ?? "");
   if (!category) return undefined;
   const agreeing = votes.filter((vote) => vote.accountCode === category.code);

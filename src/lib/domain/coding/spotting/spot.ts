@@ -5,15 +5,14 @@ import { counted } from "../../wording";
 import { TO_OWNER } from "../knowledge/treatment";
 import { dealingKey } from "../learning/cues";
 import { directionOf, oldestFirst } from "../line";
-import { readDescription, type Reading } from "../payee";
+import { readDescription, type Reader, type Reading } from "../payee";
 import { duplicates } from "./duplicates";
 import type { Finding, WatchedLine } from "./finding";
 import { stoppedPayment } from "./stopped-payments";
 import { unusualAmounts } from "./unusual-amounts";
 
 /** What deserves a second look among a business's lines, coded or not. */
-export function spot(lines: readonly WatchedLine[], kind: BusinessKind): Finding[] {
-  const read = memoize(readDescription);
+export function spot(lines: readonly WatchedLine[], kind: BusinessKind, read: Reader = memoize(readDescription)): Finding[] {
   const ordered = oldestFirst(lines);
   // A payment has not stopped merely because its statement is still to be imported.
   const seenUntil = new Map(ordered.map((line) => [line.bankAccountId, line.day]));
