@@ -24,7 +24,7 @@ function withCount(label: string, count?: number): string {
 
 export function ReviewTab({ companyPk }: { companyPk: number }): ReactNode {
   const [openId, setOpenId] = useQueryState("transaction");
-  const query = useCall(reviewCall, { company_pk: companyPk });
+  const query = useCall(reviewCall, { company_pk: companyPk }, { patient: true });
   const asking = useAsking();
   const workspace = {
     companyPk,

@@ -31,6 +31,16 @@ test("a practice learns from its other clients, and from no other practice", asy
   expect(await (await withNewLine(await visitor.signIn())).suggested("QUILLON")).toBeNull();
 });
 
+test("another client's coding counts as soon as it is approved, and stops when it is undone", async () => {
+  const taught = await reviewedBooks();
+  const books = await withNewLine(taught.staff);
+  expect(await books.suggested("QUILLON")).toBeNull();
+  const { approval_id: id } = await teach(taught);
+  expect(await books.suggested("QUILLON")).toMatchObject({ source: "practice" });
+  await taught.call(undoApprovalCall, { id });
+  expect(await books.suggested("QUILLON")).toBeNull();
+});
+
 test("a client outside VAT teaches the category, but not that there is no VAT", async () => {
   const taught = await reviewedBooks({ vat_registration_number: undefined });
   await teach(taught);

@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
 import { inventedLines } from "../../../bench/coding/invented-books";
-import { choose, coded, suggester } from "./lines";
+import { choose, coded, suggestAll } from "./lines";
 
 test("a short history makes nothing confident, however tidy", () => {
   expect(choose({ history: coded(60, "LARCH", "7410") }, "LARCH").confident).toBe(false);
@@ -17,16 +17,21 @@ test("a stranger or a strange amount is not confident in tidy books", () => {
 
 test("the back-test tries each line without having seen it", () => {
   const history = [...coded(80, "LARCH", "7410"), ...coded(20, "LARCH", "7700", { day: "2026-11-01" })];
-  expect(suggester({ history }).backTest).toEqual({ tried: 80, right: 60, confident: 0, confidentRight: 0 });
-  expect(suggester().backTest.tried).toBe(0);
+  expect(suggestAll([], { history }).backTest).toEqual({
+    tried: 80,
+    right: 60,
+    confident: 0,
+    confidentRight: 0,
+  });
+  expect(suggestAll([]).backTest.tried).toBe(0);
 });
 
 test("careless books make nothing confident", () => {
   fc.assert(
     fc.property(fc.nat(), fc.nat(400), (seed, size) => {
       const lines = inventedLines(seed, size + 50, 20);
-      const { suggest } = suggester({ history: lines.slice(0, size) });
-      expect(lines.slice(size).filter((line) => suggest(line).choice?.confident)).toEqual([]);
+      const { suggestions } = suggestAll(lines.slice(size), { history: lines.slice(0, size) });
+      expect(suggestions.filter(({ choice }) => choice?.confident)).toEqual([]);
     }),
     { numRuns: 20 },
   );
@@ -36,9 +41,9 @@ test("in careful books most lines are confident, and 95% of those are right", ()
   fc.assert(
     fc.property(fc.nat(), (seed) => {
       const lines = inventedLines(seed, 1_400, 1);
-      const { suggest } = suggester({ history: lines.slice(0, 1_000) });
-      const confident = lines.slice(1_000).filter((line) => suggest(line).choice?.confident);
-      const right = confident.filter((line) => suggest(line).choice.accountCode === line.accountCode);
+      const { suggestions } = suggestAll(lines.slice(1_000), { history: lines.slice(0, 1_000) });
+      const confident = suggestions.filter(({ choice }) => choice?.confident);
+      const right = confident.filter(({ line, choice }) => choice.accountCode === line.accountCode);
       expect(confident.length).toBeGreaterThan(200);
       expect(right.length / confident.length).toBeGreaterThan(0.95);
     }),

@@ -2,7 +2,7 @@ import { expect, test } from "vitest";
 import { BUSINESS_KIND_LABELS } from "@/lib/domain/business";
 import { MERCHANTS } from "@/lib/domain/coding/knowledge/merchants";
 import { PURPOSES, TRADES } from "@/lib/domain/coding/knowledge/phrases";
-import { choose, line, suggester } from "./lines";
+import { choose } from "./lines";
 
 test.each([
   ["limited_company", "HMRC VAT 123456789", -1, "2202", "outside"],
@@ -53,13 +53,12 @@ test("does not take money moved from savings for a sale", () => {
 });
 
 test.each(Object.keys(BUSINESS_KIND_LABELS))("every listed spelling is recognised for a %s", (kind) => {
-  const { suggest } = suggester({ kind });
   const payments = [...MERCHANTS, ...PURPOSES, ...TRADES].filter(([treatment]) => treatment.out);
   const missed = payments.flatMap(([{ looksLike }, entries]) =>
     entries
       .split(/,\s*|\|/)
       .filter(
-        (spelling) => suggest(line(spelling.replace("$", ""))).choice?.reason !== `Looks like ${looksLike}`,
+        (spelling) => choose({ kind }, spelling.replace("$", ""))?.reason !== `Looks like ${looksLike}`,
       ),
   );
   expect(missed).toEqual([]);

@@ -1,5 +1,5 @@
 import { ballotsOf } from "@/lib/domain/coding/sources/practice";
-import { suggesterFor } from "@/lib/domain/coding/suggest";
+import { suggestFor } from "@/lib/domain/coding/suggest";
 import { addDays } from "@/lib/domain/day";
 import { standardChart } from "@/lib/domain/ledger/chart";
 
@@ -18,9 +18,15 @@ export function coded(count, description, accountCode, details = {}) {
   }));
 }
 
-export function suggester({ kind = "limited_company", otherClients = [], ...books } = {}) {
-  return suggesterFor({ kind, accounts: standardChart(kind), history: [], otherClients: otherClients.map(ballotsOf), ...books });
+export function suggestAll(lines, { kind = "limited_company", otherClients = [], ...books } = {}) {
+  return suggestFor(lines, {
+    kind,
+    accounts: standardChart(kind),
+    history: [],
+    otherClients: otherClients.map(ballotsOf),
+    ...books,
+  });
 }
 
 export const choose = (books, description, amountPence) =>
-  suggester(books).suggest(line(description, amountPence)).choice;
+  suggestAll([line(description, amountPence)], books).suggestions[0].choice;

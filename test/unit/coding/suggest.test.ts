@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { standardChart } from "@/lib/domain/ledger/chart";
-import { choose, coded, line, suggester } from "./lines";
+import { choose, coded, line, suggestAll } from "./lines";
 
 const rule = {
   payee: "Trainline",
@@ -18,7 +18,7 @@ test("a rule comes before history, the practice and built-in knowledge, in that 
   const history = coded(1, "TRAINLINE", "7700");
   const books = { otherClients, history, rules: [rule] };
 
-  const { choice, runnersUp } = suggester(books).suggest(line("TRAINLINE"));
+  const { choice, runnersUp } = suggestAll([line("TRAINLINE")], books).suggestions[0];
   expect([choice, ...runnersUp].map((coding) => coding.accountCode)).toEqual([
     "7300",
     "7700",
@@ -106,10 +106,11 @@ describe("a guess", () => {
   test("follows several", () => {
     const history = ["ALDER", "BIRCH", "ROWAN"].flatMap((payee) => coded(1, payee, "5000"));
     expect(choose({ history }, "LARCH")).toMatchObject({ source: "guess", accountCode: "5000" });
+    expect(choose({ history }, "LARCH", 500_00).accountCode).toBe("4000");
   });
 
   test("does not call a refund a sale while the purchase waits", () => {
-    expect(choose({ waiting: [line("LARCH")] }, "LARCH", 12_00)).toBeNull();
+    expect(suggestAll([line("LARCH"), line("LARCH", 12_00)]).suggestions[1].choice).toBeNull();
   });
 });
 

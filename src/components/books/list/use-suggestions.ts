@@ -27,6 +27,7 @@ export function useSuggestions(rows: readonly TransactionView[]): Suggestions {
     .map((row) => row.transaction_id);
   const { data } = useCall(suggestionsCall, ids.length > 0 ? { company_pk, ids } : null, {
     keepPrevious: true,
+    patient: true,
   });
   return {
     of: (row) => (isUncoded(row) ? data?.suggestions[row.transaction_id] : undefined),

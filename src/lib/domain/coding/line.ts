@@ -5,6 +5,8 @@ import type { VatCode } from "../vat/codes";
 export type Direction = "in" | "out";
 
 export interface BankLine {
+  /** Sorts a day's lines into the bank's order. */
+  id?: string;
   day: Day;
   description: string;
   /** Money out is negative. */

@@ -2,10 +2,12 @@ import { memoize, uniqBy } from "es-toolkit";
 import type { BusinessKind } from "../business";
 import { type BackTest, replayHistory } from "./learning/back-test";
 import { isFamiliar } from "./learning/calibration";
+import type { Poll } from "./learning/company";
 import { withTrueCorrections } from "./learning/corrections";
 import { Learner } from "./learning/learner";
-import type { Share } from "./learning/tally";
-import { type BankLine, type CodedLine, directionOf } from "./line";
+import type { Share } from "./learning/shares";
+import { noteSettings, sighter, type Sighting } from "./learning/sighting";
+import { type BankLine, type CodedLine, directionOf, inLearningOrder } from "./line";
 import { type Payee, readDescription, type Reader } from "./payee";
 import type { CodingRule } from "./rules";
 import { type Ballot, practiceHabits } from "./sources/practice";
@@ -13,7 +15,8 @@ import type { Category, Chart, Choice, Coding, Proposal } from "./sources/propos
 import { propose } from "./sources/propose";
 import { ruleChooser } from "./sources/rule-choice";
 
-export interface Suggestion {
+export interface Suggestion<Line extends BankLine = BankLine> {
+  line: Line;
   payee: Payee;
   /** Null when there is nothing to go on. */
   choice: Choice | null;
@@ -25,37 +28,43 @@ export interface Books {
   /** The accounts that may be suggested. */
   accounts: readonly Category[];
   history: readonly CodedLine[];
-  /** The lines that have yet to be approved. */
-  waiting?: readonly BankLine[];
+  /** Saves the time of the back-test, without which nothing learned is confident. */
+  untested?: boolean;
   rules?: readonly CodingRule[];
   /** One list for each of the same practice's other clients. */
   otherClients?: readonly Ballot[][];
 }
 
-export interface Suggester {
-  suggest: (line: BankLine) => Suggestion;
+export interface Suggestions<Line extends BankLine> {
+  suggestions: Suggestion<Line>[];
   backTest: BackTest;
 }
 
 export const RUNNERS_UP = 3;
 
-export function suggesterFor(books: Books, read: Reader = memoize(readDescription)): Suggester {
-  const { kind, accounts, history, waiting = [], rules = [], otherClients = [] } = books;
+/** The lines are taken together, since each is a clue to its neighbours and to others from its payee. */
+export function suggestFor<Line extends BankLine>(
+  lines: readonly Line[],
+  books: Books,
+  read: Reader = memoize(readDescription),
+): Suggestions<Line> {
+  const { kind, accounts, history, rules = [], otherClients = [], untested = false } = books;
   const chart = { kind, categories: new Map(accounts.map((account) => [account.code, account])) };
-  const sources = {
-    chart,
-    read,
-    learner: new Learner(),
-    practice: practiceHabits(otherClients, chart),
-  };
-  const { calibration, threshold, backTest } = replayHistory(withTrueCorrections(history, read), sources);
+  const sight = sighter(read);
+  const past = inLearningOrder(withTrueCorrections(history, read)).map(sight);
+  const waiting = lines.map(sight);
+  noteSettings([...past, ...waiting]);
+
+  const sources = { chart, learner: new Learner(history), practice: practiceHabits(otherClients, chart) };
+  const { calibration, threshold, backTest } = replayHistory(past, sources, untested);
   const byRule = ruleChooser(
     rules.filter((rule) => chart.categories.has(rule.accountCode)),
     history,
     read,
   );
-  const payeeKeyOf = (line: BankLine): string => read(line.description).payee.key;
-  const suppliers = new Set(waiting.filter((line) => directionOf(line) === "out").map(payeeKeyOf));
+  const suppliers = new Set(
+    waiting.filter((seen) => directionOf(seen) === "out").map((seen) => seen.payeeId),
+  );
 
   function weigh({ source, category, vatCode, reason, evidence }: Proposal): Choice {
     const confidence = calibration.confidence(evidence);
@@ -63,19 +72,20 @@ export function suggesterFor(books: Books, read: Reader = memoize(readDescriptio
     return { source, accountCode: category.code, vatCode, reason, confidence, confident };
   }
 
-  function suggest(line: BankLine): Suggestion {
-    const { proposals, votes } = propose(line, sources);
+  function suggest({ sighting, votes }: Poll<Sighting<Line>>): Suggestion<Line> {
+    const { line, reading, payeeId } = sighting;
+    const proposals = propose(sighting, votes, sources);
     // A supplier's refund follows the payment, once that is coded.
-    const mayBeRefund = directionOf(line) === "in" && suppliers.has(payeeKeyOf(line));
+    const mayBeRefund = directionOf(line) === "in" && suppliers.has(payeeId);
     const best = proposals.find(({ source }) => !(mayBeRefund && source === "guess"));
     const choice = byRule(line, best) ?? (best ? weigh(best) : null);
     const others = candidates(proposals, votes, chart).filter(
       (other) => other.accountCode !== choice?.accountCode,
     );
-    return { payee: read(line.description).payee, choice, runnersUp: others.slice(0, RUNNERS_UP) };
+    return { line, payee: reading.payee, choice, runnersUp: others.slice(0, RUNNERS_UP) };
   }
 
-  return { suggest, backTest };
+  return { suggestions: sources.learner.poll(waiting).map(suggest), backTest };
 }
 
 function candidates(proposals: Proposal[], votes: Share[], chart: Chart): Coding[] {

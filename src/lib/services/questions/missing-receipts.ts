@@ -3,7 +3,12 @@ import type { BooksRef } from "@/lib/contracts/fields";
 import { type missingReceiptsCall, MOST_ASKED } from "@/lib/contracts/questions";
 import { LINES_AT_A_TIME } from "@/lib/contracts/review";
 import type { Recorded } from "@/lib/domain/books/recorded";
-import { comesWithReceipts, mostAtStakeFirst, needsReceipt, vatAtStake } from "@/lib/domain/coding/review/chase";
+import {
+  comesWithReceipts,
+  mostAtStakeFirst,
+  needsReceipt,
+  vatAtStake,
+} from "@/lib/domain/coding/review/chase";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { anyOf, select, type Sql, sql } from "@/lib/platform/database/sql";
 import { type ClientBooks, openClientBooks } from "../books/access";

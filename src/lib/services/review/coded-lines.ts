@@ -17,4 +17,3 @@ export const CODED = {
 };
 
 export const TEACHES = sql`item.kind NOT IN ('invoice', 'bill') AND NOT ${IS_ITEMISED}`;
-

@@ -29,9 +29,15 @@ export type Purpose = keyof typeof PURPOSES;
 /** The latest approved lines, and the latest that a person has coded, whether or not they are approved. */
 async function codingHistory({ db, businessId }: BooksReader, purpose: Purpose): Promise<CodedLine[]> {
   const { lines, receipts, description } = PURPOSES[purpose];
-  return selectMany<Required<Omit<CodedLine, "bankAccountId">>>(
+  return selectMany<Required<CodedLine>>(
     db,
-    { ...CODED, description, correctedAt: sql`chosenAt` },
+    {
+      ...CODED,
+      description,
+      id: sql`item.id`,
+      bankAccountId: sql`CAST(item.accountId AS TEXT)`,
+      correctedAt: sql`chosenAt`,
+    },
     sql`FROM "Transaction" item CROSS JOIN Account ON Account.id = categoryId
         WHERE item.rowid IN (
           SELECT * FROM (SELECT rowid FROM "Transaction" WHERE businessId = ${businessId}
@@ -70,5 +76,13 @@ export async function lessonsFrom(reader: BooksReader, books: Books, purpose: Pu
   await breathe();
   const otherClients = books.engagement ? await otherClientsBallots(reader.db, books.engagement) : [];
   const rules = await codingRules(reader, books);
-  return { kind, vatRegistrations, accounts: reader.chart.accounts, history, rules, otherClients };
+  return {
+    kind,
+    vatRegistrations,
+    accounts: reader.chart.accounts,
+    history,
+    rules,
+    otherClients,
+    untested: purpose !== "review",
+  };
 }

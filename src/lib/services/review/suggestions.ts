@@ -15,7 +15,7 @@ import { namedRows } from "../transactions/selection";
 import { counterpartsOf } from "./counterparts";
 import { lessonsFrom, type Purpose } from "./lessons";
 
-/** Learns afresh from a bounded part of the books each time, so no suggestion is ever stale. */
+/** Reads a bounded part of the books afresh each time, so no suggestion is ever stale. */
 export async function studyLines(
   books: Books,
   reader: BooksReader,

@@ -1,7 +1,9 @@
 import { chunk } from "es-toolkit";
-import { type CodedLine, inLearningOrder } from "../line";
-import { propose, type Sources } from "../sources/propose";
+import type { CodedLine } from "../line";
+import type { Proposal, Sources } from "../sources/proposal";
+import { propose } from "../sources/propose";
 import { Calibration, isFamiliar } from "./calibration";
+import type { Sighting } from "./sighting";
 import { confidentThreshold, type Trial } from "./threshold";
 
 /** How the suggestions would have done on a business's own past. Right means both account and VAT code. */
@@ -19,28 +21,35 @@ interface Replay {
 }
 
 const STRETCHES = 5;
-const MOST_TRIALS_A_STRETCH = 1_000;
+const TRIALS_IN_A_ROW = 10;
+const TRIALS_A_STRETCH = 1_000;
 
 /** Teaches the learner the history a stretch at a time, first trying each stretch with only what came before. */
-export function replayHistory(history: readonly CodedLine[], sources: Sources): Replay {
+export function replayHistory(
+  history: readonly Sighting<CodedLine>[],
+  sources: Sources,
+  untested: boolean,
+): Replay {
   const calibration = new Calibration();
   const trials: Trial[] = [];
-  const stretches = chunk(inLearningOrder(history), Math.ceil(history.length / STRETCHES) || 1);
+  const stretches = chunk(history, Math.ceil(history.length / STRETCHES) || 1);
   for (const [at, stretch] of stretches.entries()) {
-    if (at > 0) trials.push(...evenSample(stretch).map((line) => tryLine(line, sources, calibration)));
-    for (const line of stretch) sources.learner.learn(line, sources.read(line.description));
+    for (const { sighting, votes } of sources.learner.poll(at > 0 && !untested ? evenSample(stretch) : [])) {
+      trials.push(tryLine(sighting.line, propose(sighting, votes, sources), calibration));
+    }
+    for (const past of stretch) sources.learner.learn(past);
   }
   const threshold = confidentThreshold(trials);
   return { calibration, threshold, backTest: summarise(trials, threshold) };
 }
 
-function evenSample(lines: CodedLine[]): CodedLine[] {
-  const step = Math.ceil(lines.length / MOST_TRIALS_A_STRETCH);
-  return lines.filter((_, at) => at % step === 0);
+/** In runs, so that a line keeps its neighbours. */
+function evenSample(lines: Sighting<CodedLine>[]): Sighting<CodedLine>[] {
+  const step = Math.ceil(lines.length / TRIALS_A_STRETCH);
+  return chunk(lines, TRIALS_IN_A_ROW).flatMap((run, at) => (at % step === 0 ? run : []));
 }
 
-function tryLine(line: CodedLine, sources: Sources, calibration: Calibration): Trial {
-  const [proposal] = propose(line, sources).proposals;
+function tryLine(line: CodedLine, [proposal]: Proposal[], calibration: Calibration): Trial {
   if (!proposal) return { confidence: 0, wasRight: false, familiar: false };
   const confidence = calibration.confidence(proposal.evidence);
   const wasRight = proposal.category.code === line.accountCode && proposal.vatCode === line.vatCode;

@@ -1,12 +1,13 @@
 /** Log-odds that a suggestion is right, for each unit of evidence, until a business's own record moves them. */
 const STARTING_WEIGHTS = {
-  knownPayee: 0,
-  voteOdds: 0.5,
-  recordOdds: 0.5,
+  knownPayee: -0.2,
+  voteOdds: 0.6,
+  loyaltyOdds: 0.4,
+  run: 0.3,
   vatDissent: -1.5,
-  unbrokenDays: 0.2,
+  unbrokenDays: 0,
   sameAmountDays: 0.3,
-  strangeAmount: -0.7,
+  strangeAmount: -0.4,
   refund: 0.7,
   practice: 0.7,
   practiceOdds: 0.6,
@@ -40,11 +41,11 @@ export class Calibration {
   }));
 
   confidence(evidence: Evidence): number {
-    return this.chance(evidence, "average") * MOST_CONFIDENCE;
+    return this.chance(evidence, (sign) => sign.average) * MOST_CONFIDENCE;
   }
 
   learn(evidence: Evidence, wasRight: boolean): void {
-    const surprise = Number(wasRight) - this.chance(evidence, "latest");
+    const surprise = Number(wasRight) - this.chance(evidence, (sign) => sign.latest);
     this.lessons += 1;
     for (const sign of this.signs) {
       const gradient = surprise * (evidence[sign.name] ?? 0);
@@ -54,8 +55,12 @@ export class Calibration {
     }
   }
 
-  private chance(evidence: Evidence, weights: "latest" | "average"): number {
-    const logOdds = this.signs.reduce((sum, sign) => sum + sign[weights] * (evidence[sign.name] ?? 0), 0);
+  private chance(
+    evidence: Evidence,
+    weightOf: (sign: { latest: number; average: number }) => number,
+  ): number {
+    let logOdds = 0;
+    for (const sign of this.signs) logOdds += weightOf(sign) * (evidence[sign.name] ?? 0);
     return 1 / (1 + Math.exp(-logOdds));
   }
 }

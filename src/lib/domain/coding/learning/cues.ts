@@ -1,42 +1,45 @@
-import type { Pence } from "../../money";
 import type { Direction } from "../line";
 import type { Reading } from "../payee";
+import type { Sighting } from "./sighting";
 
-/** Something that lines can have in common: a piece of wording, within a band of amounts. */
-export interface Cue {
-  wording: string;
-  bandOf: (amountPence: Pence) => number;
-  weight: number;
+const PIECE_LENGTH = 4;
+/** The sort of merchant says more than any one piece of its name. */
+const SAY_OF_A_TRADE = 2;
+
+/** Each sorts lines into numbered bands. Some come in overlapping pairs, so that near misses share a band. */
+export function bandCues(line: Sighting, precedents: number): number[] {
+  return [
+    line.bankId * Math.sign(line.amountPence),
+    Math.floor(line.size / 2) * Math.sign(line.amountPence),
+    Math.ceil(line.size / 2),
+    Math.abs(line.amountPence),
+    line.ending,
+    // A whole number of pence or pounds before VAT at 20%.
+    Number(line.amountPence % 6 === 0) + Number(line.amountPence % 120 === 0),
+    Number(line.dayNumber % 7 >= 5),
+    line.descriptionId,
+    line.payeeId,
+    Math.floor(line.place / 12),
+    Math.round(line.place / 12),
+    line.before,
+    line.after,
+    line.payeeId * 100 + Math.ceil(line.size / 2),
+    Math.min(precedents, 3),
+    precedents < 3 ? Math.ceil(line.size / 2) : -1,
+    line.wordingId,
+  ];
 }
 
-const anyAmount = (): number => 0;
-const doublings = (pence: Pence): number => Math.log2(Math.abs(pence) + 1);
-// The two sets of bands overlap, so that no amount is cut off from its neighbours.
-const size = (pence: Pence): number => Math.sign(pence) * Math.round(doublings(pence));
-const offsetSize = (pence: Pence): number => Math.sign(pence) * Math.floor(doublings(pence));
+/** Runs of letters find a name that the bank has cut short or run together. */
+export function wordingCues({ words, treatment }: Reading): string[] {
+  const wording = ` ${words.join(" ")} `;
+  const cues = [...words, ...Array<string>(SAY_OF_A_TRADE).fill(treatment?.looksLike ?? "unknown")];
+  for (let end = PIECE_LENGTH; end <= wording.length; end++)
+    cues.push(wording.slice(end - PIECE_LENGTH, end));
+  return cues;
+}
 
 /** One payee, direction and purpose, so that a director's salary and dividends stay apart. */
 export function dealingKey({ payee, treatment }: Reading, direction: Direction): string {
   return `${direction} ${payee.key} ${treatment?.looksLike ?? ""}`;
-}
-
-export function payeeCues({ payee, words, treatment }: Reading): Cue[] {
-  const wording = words.join(" ");
-  return [
-    { wording: `amount ${payee.key}`, bandOf: Math.abs, weight: 4 },
-    { wording: `sized words ${wording}`, bandOf: offsetSize, weight: 2 },
-    { wording: `words ${wording}`, bandOf: Math.sign, weight: 2 },
-    { wording: `purpose ${payee.key} ${treatment?.looksLike ?? ""}`, bandOf: size, weight: 0.7 },
-    { wording: `payee ${payee.key}`, bandOf: anyAmount, weight: 0.7 },
-  ];
-}
-
-/** These carry over from one payee to another. */
-export function generalCues({ words, treatment }: Reading): Cue[] {
-  return [
-    ...words.map((word) => ({ wording: `word ${word}`, bandOf: Math.sign, weight: 0.5 })),
-    ...(treatment ? [{ wording: `looks like ${treatment.looksLike}`, bandOf: Math.sign, weight: 0.7 }] : []),
-    { wording: "size", bandOf: size, weight: 0.5 },
-    { wording: "direction", bandOf: Math.sign, weight: 0.05 },
-  ];
 }

@@ -8,7 +8,7 @@ export const PROMISED_PRECISION = 0.95;
 /** Books change, so the past must beat the promise by this much. */
 const MARGIN_FOR_DRIFT = 0.01;
 /** Keeps doubtful lines from riding on the record of sure ones. */
-const LOWEST_THRESHOLD = 0.9;
+const LOWEST_THRESHOLD = 0.85;
 /** A short record must beat it by this many standard errors. */
 const Z_SCORE = 1.96;
 

@@ -6,7 +6,7 @@ import type { BackTest } from "../learning/back-test";
 import type { Payee, Reader } from "../payee";
 import type { Finding, WatchedLine } from "../spotting/finding";
 import { spot } from "../spotting/spot";
-import { type Books, suggesterFor } from "../suggest";
+import { type Books, suggestFor } from "../suggest";
 import { type Advice, adviceFor } from "./advice";
 import { type Counterparts, findMatches } from "./find-matches";
 
@@ -40,10 +40,11 @@ export function study(papers: Papers, read: Reader): Study {
   const { lines, counterparts, watched = [], vatRegistrations, ...books } = papers;
   const chart = new Chart(books.accounts);
   const accounts = books.accounts.filter((account) => !account.archived && !isClearedByReturns(account));
-  const { suggest, backTest } = suggesterFor({ ...books, accounts, waiting: lines }, read);
+  const onStatements = lines.map((line) => ({ ...line, bankAccountId: String(line.accountId) }));
+  const { suggestions, backTest } = suggestFor(onStatements, { ...books, accounts }, read);
   const matches = counterparts && findMatches(lines, counterparts, chart);
-  const opinions = lines.map((line) => {
-    const suggestion = suggest(line);
+  const opinions = suggestions.map((suggestion) => {
+    const { line } = suggestion;
     const advice = adviceFor(line, suggestion, matches?.get(line.id), { chart, vatRegistrations });
     return { line, payee: suggestion.payee, advice };
   });

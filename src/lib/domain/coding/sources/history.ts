@@ -2,19 +2,20 @@ import { takeRightWhile } from "es-toolkit";
 import { formatMoney } from "../../money";
 import type { Evidence } from "../learning/calibration";
 import type { Dealing } from "../learning/learner";
-import type { Share } from "../learning/tally";
+import { type Share, shareOf } from "../learning/shares";
+import type { Sighting } from "../learning/sighting";
 import type { BankLine, CodedLine } from "../line";
-import type { Reading } from "../payee";
-import type { Chart, Proposal } from "./proposal";
+import type { Chart, Proposal, Sources } from "./proposal";
 
 const CHARGES_IN_A_HABIT = 3;
 
 export function fromHistory(
-  line: BankLine,
+  sighting: Sighting,
   dealing: Dealing,
   votes: Share[],
-  chart: Chart,
+  { chart, learner }: Sources,
 ): Proposal | undefined {
+  const { line } = sighting;
   const precedent = precedentFor(line, dealing, votes);
   const category = precedent && chart.categories.get(precedent.accountCode);
   if (!category) return undefined;
@@ -23,19 +24,29 @@ export function fromHistory(
     category,
     vatCode: precedent.vatCode,
     reason: reasonFor(line, dealing.recent, precedent, category.name),
-    evidence: evidenceFor(line, dealing, precedent, votes),
+    evidence: evidenceFor(
+      sighting,
+      dealing.recent,
+      precedent,
+      shareOf(votes, category.code),
+      learner.loyaltyTo(category.code),
+    ),
   };
 }
 
-/** For money in from a payee that has only ever been paid. */
+/** For money in from a payee that has been paid, and whose money in, if any, has only ever reversed a cost. */
 export function asRefund(
-  line: BankLine,
-  reading: Reading,
-  payments: Dealing,
+  { line, reading }: Sighting,
+  { recent: payments }: Dealing,
+  receipts: Dealing | undefined,
   chart: Chart,
 ): Proposal | undefined {
-  const reversed = payments.recent.findLast((payment) => payment.amountPence === -line.amountPence);
-  const payment = reversed ?? (reading.treatment?.in ? undefined : payments.recent.at(-1));
+  const wasRefund = (receipt: CodedLine): boolean => inAccountOf(payments, receipt).length > 0;
+  const reversed = payments.findLast((payment) => payment.amountPence === -line.amountPence);
+  // Money that always comes back to one account, as from savings, is a habit like any other.
+  const isHabit = receipts?.recent.every(({ accountCode }) => accountCode === reversed?.accountCode);
+  if (receipts && (receipts.correction || isHabit || !receipts.recent.every(wasRefund))) return undefined;
+  const payment = reversed ?? (receipts || reading.treatment?.in ? undefined : payments.at(-1));
   const category = payment && chart.categories.get(payment.accountCode);
   if (!category) return undefined;
   const reason = `Looks like a refund of a payment coded to ${category.name}`;
@@ -64,39 +75,49 @@ function isSeparateHabit(line: BankLine, recent: CodedLine[], correction: CodedL
 
 function reasonFor(line: BankLine, recent: CodedLine[], precedent: CodedLine, name: string): string {
   if (recent.length === 1) return `Coded to ${name} last time`;
-  const agrees = (past: CodedLine): boolean => past.accountCode === precedent.accountCode;
-  const times = recent.filter(agrees).length;
+  const times = inAccountOf(recent, precedent).length;
   const breaksHabit = precedent.correctedAt && precedent === recent.at(-1) && times * 2 <= recent.length;
   if (breaksHabit) return `Corrected to ${name} last time`;
   const sameAmount = ofSameAmount(recent, line);
-  if (times * 2 <= recent.length && sameAmount.length > 1 && sameAmount.every(agrees)) {
+  if (
+    times * 2 <= recent.length &&
+    sameAmount.length > 1 &&
+    inAccountOf(sameAmount, precedent).length === sameAmount.length
+  ) {
     return `Coded to ${name} the last ${sameAmount.length} times it was ${formatMoney(Math.abs(line.amountPence))}`;
   }
   return `Coded to ${name} ${times} of the last ${recent.length} times`;
 }
 
 function evidenceFor(
-  line: BankLine,
-  { recent, allTime }: Dealing,
+  { line, run }: Sighting,
+  recent: CodedLine[],
   precedent: CodedLine,
-  votes: Share[],
+  share: number,
+  loyaltyOdds: number,
 ): Evidence {
-  const agrees = (past: CodedLine): boolean =>
-    past.accountCode === precedent.accountCode && past.vatCode === precedent.vatCode;
-  const inAccount = recent.filter((past) => past.accountCode === precedent.accountCode);
-  const agreeing = inAccount.filter(agrees);
-  const share = votes.find((vote) => vote.accountCode === precedent.accountCode)?.share ?? 0;
+  const inAccount = inAccountOf(recent, precedent);
+  const agreeing = inAccount.filter((past) => past.vatCode === precedent.vatCode);
+  const unbroken = takeRightWhile(
+    recent,
+    (past) => past.accountCode === precedent.accountCode && past.vatCode === precedent.vatCode,
+  );
   const sizes = agreeing.map((past) => Math.abs(past.amountPence));
   const size = Math.abs(line.amountPence);
   return {
     knownPayee: 1,
     voteOdds: Math.log((share + 0.01) / (1.01 - share)),
-    recordOdds: allTime.oddsOf(precedent.accountCode),
+    loyaltyOdds,
+    run: Math.log(run),
     vatDissent: Math.log1p(inAccount.length - agreeing.length),
-    unbrokenDays: Math.log1p(daysAmong(takeRightWhile(recent, agrees))),
+    unbrokenDays: Math.log1p(daysAmong(unbroken)),
     sameAmountDays: Math.log1p(daysAmong(ofSameAmount(agreeing, line))),
     strangeAmount: Number(size > Math.max(...sizes) * 2 || size < Math.min(...sizes) / 2),
   };
+}
+
+function inAccountOf(lines: CodedLine[], { accountCode }: CodedLine): CodedLine[] {
+  return lines.filter((past) => past.accountCode === accountCode);
 }
 
 function ofSameAmount(lines: CodedLine[], line: BankLine): CodedLine[] {

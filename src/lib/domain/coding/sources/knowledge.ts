@@ -1,5 +1,5 @@
 import { TAKINGS, type Treatment, usualCoding } from "../knowledge/treatment";
-import type { Share } from "../learning/tally";
+import type { Share } from "../learning/shares";
 import type { Direction } from "../line";
 import type { Chart, Proposal } from "./proposal";
 

@@ -2,6 +2,7 @@ import type { BusinessKind } from "../../business";
 import type { ChartAccount } from "../../ledger/chart";
 import type { VatCode } from "../../vat/codes";
 import type { Evidence } from "../learning/calibration";
+import type { Learner } from "../learning/learner";
 
 export type Category = Pick<ChartAccount, "code" | "name" | "vatCode">;
 
@@ -16,6 +17,12 @@ export interface Proposal {
   vatCode: VatCode;
   reason: string;
   evidence: Evidence;
+}
+
+export interface Sources {
+  chart: Chart;
+  learner: Learner;
+  practice: ReadonlyMap<string, Proposal>;
 }
 
 export interface Coding {

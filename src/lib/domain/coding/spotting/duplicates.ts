@@ -9,7 +9,7 @@ const REPEATS_OF_A_HABIT = 3;
 
 /** Takes one payee's lines, oldest first. */
 export function duplicates(lines: WatchedLine[], payee: string): Finding[] {
-  return Object.values(groupBy(lines, (line) => line.amountPence)).flatMap((same) => {
+  return Object.values(groupBy(lines, (line) => `${line.amountPence}p`)).flatMap((same) => {
     const repeats = same.flatMap((line, at) => {
       const earlier = same[at - 1];
       return earlier && daysBetween(earlier.day, line.day) <= WINDOW_DAYS ? [{ earlier, line }] : [];

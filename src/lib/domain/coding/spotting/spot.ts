@@ -12,7 +12,11 @@ import { stoppedPayment } from "./stopped-payments";
 import { unusualAmounts } from "./unusual-amounts";
 
 /** What deserves a second look among a business's lines, coded or not. */
-export function spot(lines: readonly WatchedLine[], kind: BusinessKind, read: Reader = memoize(readDescription)): Finding[] {
+export function spot(
+  lines: readonly WatchedLine[],
+  kind: BusinessKind,
+  read: Reader = memoize(readDescription),
+): Finding[] {
   const ordered = oldestFirst(lines);
   // A payment has not stopped merely because its statement is still to be imported.
   const seenUntil = new Map(ordered.map((line) => [line.bankAccountId, line.day]));
