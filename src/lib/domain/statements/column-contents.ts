@@ -18,14 +18,24 @@ export function isWrittenDate(cell: string): boolean {
   return (readDay(cell) ?? readDay(cell, "month-first")) !== null && !isAmount(cell);
 }
 
-export function sampleOf(table: Table<Meaning>): Row[] {
-  const opening = table.rows.slice(0, SAMPLE_ROWS);
-  const dated = opening.filter((row) => row.cells.some(isWrittenDate));
-  return dated.length > 0 ? dated : opening;
+/** Choosing columns asks the same of a table many times, which would be most of the cost of a short file. */
+function onceForEach<Finding>(find: (table: Table<Meaning>) => Finding): typeof find {
+  const findings = new WeakMap<Row[], Finding>();
+  return (table) => {
+    const finding = findings.get(table.rows) ?? find(table);
+    findings.set(table.rows, finding);
+    return finding;
+  };
 }
 
+export const sampleOf = onceForEach(({ rows }): readonly Row[] => {
+  const opening = rows.slice(0, SAMPLE_ROWS);
+  const dated = opening.filter((row) => row.cells.some(isWrittenDate));
+  return dated.length > 0 ? dated : opening;
+});
+
 /** What each column mostly holds. */
-export function contentsOf(table: Table<Meaning>): Contents[] {
+export const contentsOf = onceForEach((table): readonly Contents[] => {
   const sample = sampleOf(table);
   const width = Math.max(table.headings.length, ...sample.map((row) => row.cells.length));
   return range(Math.min(width, MAX_COLUMNS)).map((column) => {
@@ -34,7 +44,7 @@ export function contentsOf(table: Table<Meaning>): Contents[] {
     if (cells.filter(isWrittenDate).length * 2 >= cells.length) return "date";
     return cells.filter(isAmount).length * 2 >= cells.length ? "money" : "text";
   });
-}
+});
 
 /** True of money in and money out, where no row has a figure in both. */
 export function areEitherOr(table: Table<Meaning>, one?: number, other?: number): boolean {

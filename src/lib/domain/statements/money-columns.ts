@@ -16,7 +16,7 @@ const SAYS_NOTHING = /\bin (gbp|Â?£)|\b(amount|amt|value|gbp)\b|[^a-z ]/gi;
  * Finds money in and out under headings such as "Amount (Debit)". Beside those, a column headed
  * like an amount gives way if it is really the balance, or only repeats them without a sign.
  */
-export function withSides(table: Table<Meaning>, contents: Contents[]): Mapping {
+export function withSides(table: Table<Meaning>, contents: readonly Contents[]): Mapping {
   const { amount, ...columns } = table.columns;
   const named = contents.map((_, at) =>
     directionOf(table.headings[at]?.replace(SAYS_NOTHING, "").trim() ?? ""),
