@@ -3,9 +3,15 @@ import fc from "fast-check";
 import { type Font, openSync } from "fontkit";
 import sharp from "sharp";
 import { describe, expect, it } from "vitest";
-import { formatCell, type Report, type ReportBlock, type ReportRow } from "@/lib/domain/report";
+import {
+  formatCell,
+  MAX_PRINTED_ROWS,
+  type Report,
+  type ReportBlock,
+  type ReportRow,
+} from "@/lib/domain/report";
 import { Pen } from "@/lib/platform/pdf/pen";
-import { MAX_PRINTED_ROWS, printReport } from "@/lib/platform/pdf/print-report";
+import { printReport } from "@/lib/platform/pdf/print-report";
 import { shapedByPairs } from "@/lib/platform/pdf/shaping";
 import { STYLES } from "@/lib/platform/pdf/styles";
 import { wrap } from "@/lib/platform/pdf/wrap";

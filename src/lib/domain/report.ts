@@ -1,6 +1,8 @@
 import { formatDay } from "./day";
 import { formatMoney, formatWholePounds, type Pence } from "./money";
 
+export const MAX_PRINTED_ROWS = 20_000;
+
 /** A report as plain JSON, so that one calculation feeds the screen, the PDF and the export. */
 export interface Report {
   title: string;

@@ -5,7 +5,6 @@ import { read } from "@/lib/platform/database/client";
 import { readBytes } from "@/lib/platform/files";
 import type { Download } from "@/lib/platform/http/answer";
 import { streamOf } from "@/lib/platform/http/stream";
-import { printReport } from "@/lib/platform/pdf/print-report";
 import { practiceAddress } from "./practice/name";
 
 const TYPES = {
@@ -33,6 +32,8 @@ export function csvDownload(title: string, pieces: AsyncIterable<string>): Downl
 /** On the practice's letterhead, or on ours when there is no practice or it has no name yet. */
 export async function pdfDownload(practiceId: string | null, report: Report): Promise<File> {
   const practice = practiceId ? await read().practice.findUnique({ where: { id: practiceId } }) : null;
+  // Loaded only now, or the first report on a screen would wait for it.
+  const { printReport } = await import("@/lib/platform/pdf/print-report");
   const pdf = await printReport(report, {
     practiceName: practice?.name ?? "Pencewick",
     addressLines: practice ? practiceAddress(practice) : [],

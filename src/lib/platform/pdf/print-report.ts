@@ -1,15 +1,13 @@
 import { setImmediate as letOthersRun } from "node:timers/promises";
 import { sumBy } from "es-toolkit";
 import { Refusal } from "@/lib/domain/refusal";
-import type { Report } from "@/lib/domain/report";
+import { MAX_PRINTED_ROWS, type Report } from "@/lib/domain/report";
 import { blockStrips } from "./blocks";
 import { letterheadStrips, type Letterhead } from "./letterhead";
 import { paginate } from "./paginate";
 import { Pen } from "./pen";
 import { drawStrips, type Strip } from "./strips";
 import { drawFooter, titleStrips } from "./titles";
-
-export const MAX_PRINTED_ROWS = 20_000;
 
 const TOP_MARGIN = 46;
 const BOTTOM_MARGIN = 66;
