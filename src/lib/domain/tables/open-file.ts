@@ -1,6 +1,5 @@
+import { isUtf8 } from "node:buffer";
 import { fileTypeFromBuffer } from "file-type";
-import iconv from "iconv-lite";
-import { chardet } from "jschardet";
 import { Refusal } from "../refusal";
 import { readDelimited } from "./delimited";
 import { filledWidth, type Sheet } from "./rows";
@@ -31,14 +30,21 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
   const unreadable = UNREADABLE_KINDS.find(([mime]) => mime.test(type?.mime ?? ""));
   if (unreadable) throw new Refusal(unreadable[1]);
 
-  const { encoding } = chardet.detect(bytes, { includeEncodings: ENCODINGS, maxBytes: MAX_FILE_BYTES });
-  if (!encoding) throw new Refusal(`This is not a kind of file we can read. ${WHAT_TO_SEND}`);
-  const text = iconv.decode(bytes, encoding).replace(/\r\n?/g, "\n");
+  const text = (await textOf(bytes)).replace(/\r\n?/g, "\n");
   if (text.trim() === "") throw new Refusal("This file is empty.");
   if (/^\s*<(!doctype html|html|head|meta|table)/i.test(text)) {
     throw new Refusal("This is a web page, not a spreadsheet. Open it in Excel and save it as .xlsx or CSV.");
   }
   return { text };
+}
+
+/** The detector's tables take over 50 MB in each thread, so plain UTF-8 does without them. */
+async function textOf(bytes: Uint8Array): Promise<string> {
+  if (isUtf8(bytes) && !bytes.includes(0)) return new TextDecoder().decode(bytes);
+  const [{ chardet }, { default: iconv }] = await Promise.all([import("jschardet"), import("iconv-lite")]);
+  const { encoding } = chardet.detect(bytes, { includeEncodings: ENCODINGS, maxBytes: MAX_FILE_BYTES });
+  if (!encoding) throw new Refusal(`This is not a kind of file we can read. ${WHAT_TO_SEND}`);
+  return iconv.decode(bytes, encoding);
 }
 
 export function sheetsOf(file: OpenedFile): Sheet[] {

@@ -22,7 +22,7 @@ const openPdf = workerQueue<PdfJob, OpenedPdf>(
     // An inbox asks for a screenful of thumbnails at once.
     maxPerUser: 40,
     timeLimitMs: 20_000,
-    idleMs: 60_000,
+    idleMs: 15_000,
     busyMessage: "We're opening a lot of PDFs just now. Try again in a minute.",
     tooSlowMessage: "This PDF took too long to open.",
   },
