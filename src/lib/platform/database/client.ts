@@ -20,7 +20,7 @@ class DurableSqlite extends PrismaBetterSqlite3 {
     const connection = await super.connect();
     connections.opened++;
     // With less than FULL, a power cut can undo a commit that we have acknowledged.
-    await connection.executeScript("PRAGMA synchronous = FULL; PRAGMA cache_size = -24576");
+    await connection.executeScript("PRAGMA synchronous = FULL; PRAGMA cache_size = -16384");
     await connection.executeScript("PRAGMA wal_autocheckpoint = 0");
     return connection;
   }

@@ -4,4 +4,4 @@ import type { ResourceLimits } from "node:worker_threads";
  * Allowed 2 GB or more, V8 lets a heap grow to four times what is in use before collecting it.
  * Allowed this much, it collects at about one and a half times.
  */
-export const MODEST_HEAP: ResourceLimits = { maxOldGenerationSizeMb: 1024 };
+export const MODEST_HEAP: ResourceLimits = { maxOldGenerationSizeMb: 1024, maxYoungGenerationSizeMb: 24 };
