@@ -70,6 +70,23 @@ test("a CAMT entry that is neither a debit nor a credit is not taken as money in
   expect(skipped[0].reason).toBe(`The amount "OTHR3.20" can't be read`);
 });
 
+const ofxOf = (...entries) =>
+  `<OFX><STMTRS>${entries.map((entry) => `<STMTTRN><DTPOSTED>20260914<TRNTYPE>${entry.replace(" ", "<TRNAMT>")}`).join("\n")}</OFX>`;
+
+// prettier-ignore
+test.each([
+  ["a refund among payments", sheet("Type,Amount", "Payment,9", "Payment,3", "Payment,-4").replace("PENN", "PENN REFUND"), [-900, -300, 400]],
+  ["a bounced receipt in a cash book", sheet("Type,Amount", "Receipt,9", "Payment,3", "Receipt,-4"), [900, -300, -400]],
+  ["a dash for a missing type", sheet("Type,Amount", "-,9", "-,3", "DD,-4"), [900, 300, -400]],
+  ["a stray plus", sheet("Type,Amount", "Income,+9", "Income,3", "Expense,4"), [900, 300, -400]],
+  ["a plus on nothing", sheet("Amount", "9", "3", "+0.00"), [900, 300]],
+  ["the kind of card", sheet("Amount,Card type", "9,Debit", "3,Credit", "4,Debit"), [900, 300, 400]],
+  ["a pair of card checks in OFX", ofxOf("OTHER 9", "OTHER -3", "DEBIT 0.00", "DEBIT 0.00"), [900, -300]],
+  ["a pair of refunded debits in OFX", ofxOf("POS -9", "DEBIT 3", "DEBIT 4"), [-900, 300, 400]],
+])("%s turns no other row round", async (_, file, amounts) => {
+  expect(await amountsOf(file)).toEqual(amounts);
+});
+
 test("joins numbered narratives", async () => {
   const file =
     "Bank,Date,Narrative #1,Narrative #2,Narrative #3,Amount\nWESTMINSTER,01/09/2026,PENN,,INV 4,-5";

@@ -12,6 +12,7 @@ const IN =
   /^(\+|income|(bank )?credit|cr|c|crdt|((money|paid|cash|transfer|(faster )?payments?) )?in|incoming|deposit|receipt|received?|fpi|bgc)$/i;
 /** A landlord's rents are standing orders, and a card's repayment is a payment. */
 const EITHER_WAY = /^(payment|standing order)$/i;
+const MONEY_BACK = /refund|revers/i;
 const RECEIVED = /^(direct debit |faster )?payment\b( received$|.{0,20}thank ?you)/i;
 
 export function directionOf(type: string): Direction | null {
@@ -38,7 +39,7 @@ export function signUnsigned(lines: readonly StatementLine[], isFlagged: boolean
     const direction = byBalance?.get(line) ?? byType(line);
     if (direction === null && line.amountPence > 0) undirected.add(line);
     // Among unsigned expenses, a minus is a slip unless the row says that it is money back.
-    const isCharge = direction === "out" && (line.amountPence > 0 || /refund|revers/i.test(line.description));
+    const isCharge = direction === "out" && (line.amountPence > 0 || MONEY_BACK.test(line.description));
     if (isCharge || (direction === "in" && creditsHaveAMinus)) line.amountPence = negate(line.amountPence);
   }
   return undirected;
@@ -48,16 +49,25 @@ export function signUnsigned(lines: readonly StatementLine[], isFlagged: boolean
 function directionsByType(lines: readonly StatementLine[], isFlagged: boolean): DirectionOf {
   const types = [...new Set(lines.map((line) => line.type))];
   const directions = new Map(types.map((type) => [type, directionOf(type)]));
+  // Among types, a dash with no plus to answer it only fills an empty cell.
+  if (!isFlagged && !directions.has("+")) directions.delete("-");
   const [marked, other] = uniq(compact([...directions.values()]));
   if (isFlagged && marked && !other) directions.set("", marked === "in" ? "out" : "in");
 
   const eitherWay = new Set(types.filter((type) => EITHER_WAY.test(type)));
-  const looksSigned = lines.some((line) => line.amountPence < 0) || agreementOf(lines) * 2 >= lines.length;
+  const isCashBook = types.some((type) => /^receipt$/i.test(type));
+  const isLeftToSigns = eitherWay.size > 0 && !isCashBook && looksSigned(lines);
   return (line) => {
     if (!eitherWay.has(line.type)) return directions.get(line.type) ?? null;
     if (saysReceived(line)) return "in";
-    return looksSigned ? null : "out";
+    return isLeftToSigns ? null : "out";
   };
+}
+
+/** Money back has a minus even where nothing else does. */
+function looksSigned(lines: readonly StatementLine[]): boolean {
+  const hasMinus = lines.some((line) => line.amountPence < 0 && !MONEY_BACK.test(line.description));
+  return hasMinus || agreementOf(lines) * 2 >= lines.length;
 }
 
 function leaningOf(lines: readonly StatementLine[], byType: DirectionOf, direction: Direction): number {

@@ -60,9 +60,10 @@ function withRivals({ headings }: Table<Meaning>, amount: number, spare: number[
   return [amount, ...spare.filter((at) => isRival(headings[at]))];
 }
 
-/** "Debit" on every row may be the kind of card, and a flag after the balance says if that is overdrawn. */
+/** "Debit" and "Credit" may be kinds of card, and a flag after the balance says if that is overdrawn. */
 function holdsFlags(table: Table<Meaning>, column: number, cells: string[]): boolean {
   if (/bal/i.test(`${table.headings[column - 1]} ${table.headings[column]}`)) return false;
+  if (/card|funding|method/i.test(table.headings[column] ?? "")) return false;
   const isTelling =
     cells.some((cell) => /^[cd]r$/i.test(cell)) || uniq(compact(cells.map(directionOf))).length === 2;
   return isTelling && cells.every((cell) => FLAG.test(cell));

@@ -5,6 +5,7 @@ import type { Table } from "../tables/header";
 import { cellOf, columnOf, type Row } from "../tables/rows";
 import { ChoiceNeeded } from "./choices";
 import { foreignCurrencyIn } from "./currency";
+import { directionOf } from "./directions";
 import { type Meaning, MONEY_MEANINGS } from "./meanings";
 import { inForeignCurrency, type Skip, unreadable } from "./skips";
 import type { StatementLine } from "./statement";
@@ -73,14 +74,15 @@ function markOf({ rows, columns }: Table<Meaning>, cells: string[]): DecimalMark
   ]);
 }
 
-/** Where only credits are marked, with CR or a plus, the other amounts are money out. */
+/** Where only credits are marked, with CR or a plus, the other amounts are money out unless their type says not. */
 function unmarkedAsDebits({ rows, columns }: Table<Meaning>, read: ColumnReader): ColumnReader {
-  const isCredit = (row: Row) => /c(r|$)|(?<!e)\+/i.test(cellOf(row, columns.amount)) && read(row) !== null;
-  if (columns.amount === undefined || rows.some((row) => (read(row) ?? 0) < 0) || !rows.some(isCredit))
+  const isMarked = (row: Row) => /c(r|$)|(?<!e)\+/i.test(cellOf(row, columns.amount)) && Boolean(read(row));
+  const isTypedIn = (row: Row) => directionOf(cellOf(row, columns.direction ?? columns.type)) === "in";
+  if (columns.amount === undefined || rows.some((row) => (read(row) ?? 0) < 0) || !rows.some(isMarked))
     return read;
   return (row) => {
     const pence = read(row);
-    return pence === null || isCredit(row) ? pence : negate(pence);
+    return pence === null || isMarked(row) || isTypedIn(row) ? pence : negate(pence);
   };
 }
 

@@ -41,11 +41,12 @@ export function readOfx(text: string): Source {
 /** Against the standard, some issuers write debits as positive: either all signs are turned, or none is given. */
 function withDebitsNegative(entries: Entry[]): Entry[] {
   const isNegative = ({ amount = "" }: Entry) => amount.startsWith("-");
-  const debits = entries.filter(({ type }) => type === "DEBIT");
-  if (debits.length < 2 || debits.some(isNegative)) return entries;
+  const isOutgoing = ({ type = "" }: Entry) => OUTGOING_TYPES.test(type);
+  const debits = entries.filter(({ type, amount = "" }) => type === "DEBIT" && /[1-9]/.test(amount));
+  if (debits.length < 2 || entries.some((entry) => isNegative(entry) && isOutgoing(entry))) return entries;
   const isSigned = entries.some(isNegative);
   return entries.map((entry) => {
-    if (!isSigned && !OUTGOING_TYPES.test(entry.type ?? "")) return entry;
+    if (!isSigned && !isOutgoing(entry)) return entry;
     return { ...entry, amount: entry.amount?.replace(/^[-+]?/, isNegative(entry) ? "" : "-") };
   });
 }
