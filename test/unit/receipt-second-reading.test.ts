@@ -1,7 +1,12 @@
-import { expect, test } from "vitest";
+import { expect, test, vi } from "vitest";
 import { readReceipt } from "@/lib/domain/receipts/read-receipt";
 import { betterOf, hasDoubtfulFigures } from "@/lib/domain/receipts/second-reading";
+import { Refusal } from "@/lib/domain/refusal";
+import { readFields } from "@/lib/platform/ocr/read-fields";
+import { readText } from "@/lib/platform/ocr/read-text";
 import { TODAY, typedLines } from "../support/typed-receipt";
+
+vi.mock("@/lib/platform/ocr/read-text");
 
 const reading = (...rows: string[]) => readReceipt(typedLines(rows.join("\n")), TODAY);
 
@@ -21,4 +26,12 @@ test("a figure that two readings give differently is doubtful", () => {
     date: { value: "2025-03-04", doubtful: false },
     totalPence: { value: 730, doubtful: true },
   });
+});
+
+test("the first reading stands when a second is refused", async () => {
+  vi.mocked(readText)
+    .mockResolvedValueOnce(typedLines("Birchall Ltd\nTotal  7.30"))
+    .mockRejectedValueOnce(new Refusal("This file took too long to read.", "unavailable"));
+  expect((await readFields(new Uint8Array(), TODAY)).totalPence.value).toBe(730);
+  expect(readText).toHaveBeenCalledTimes(2);
 });
