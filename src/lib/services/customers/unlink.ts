@@ -20,7 +20,7 @@ export function unlinkCustomer(
     if (customer.userId) await severLink(db, { ...customer, userId: customer.userId });
 
     const now = new Date();
-    await db.customer.update({ where, data: { status: "ended", endedAt: now } });
+    await db.customer.update({ where: { id: customerId }, data: { status: "ended", endedAt: now } });
     await db.invitation.deleteMany({ where: { customerId } });
     await db.engagement.updateMany({
       where: {
