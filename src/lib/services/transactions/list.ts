@@ -6,6 +6,7 @@ import { openBooks } from "../books/access";
 import { cursorAt, orderBy } from "./ordering";
 import { readerOf } from "./reader";
 import { survey } from "./survey";
+import { MOST_IN_ONE_ANSWER, tooMany } from "./too-many";
 import { transactionViews } from "./views";
 
 export async function listTransactions(
@@ -15,6 +16,8 @@ export async function listTransactions(
   const books = await openBooks(actor, query);
   const reader = await readerOf(books, query);
   const { summary, onPage } = await survey(reader, { ...query, cursor }, limit && limit + 1);
+  if (Math.min(summary.total_transactions, limit ?? Infinity) > MOST_IN_ONE_ANSWER)
+    throw tooMany(MOST_IN_ONE_ANSWER, "Ask for a page at a time, with limit and cursor.");
   const rows = await transactionViews(reader, onPage, orderBy(query));
   const transactions = rows.slice(0, limit);
   const last = rows.length > transactions.length ? transactions.at(-1) : undefined;
