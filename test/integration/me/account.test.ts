@@ -65,7 +65,7 @@ test("the download holds the books, files, messages and reports", async () => {
   expect(sheet("chart-of-accounts")).toContain("4000,Sales,Income");
   expect(sheet("journals")).toContain("4000,Sales,,1000.00");
   expect(sheet("vat-lines")).toContain("1000.00,200.00,31/03/2025");
-  expect(sheet("documents/1-..-Marsh")).toBe("clay,60");
+  expect(sheet("documents/1-Marsh")).toBe("clay,60");
   expect(zip.readAsText("messages/messages.csv")).toContain("Kiln,Ida Marsh,'=1+1");
   expect(zip.readAsText("messages/1-quote.csv")).toBe("a,b");
   expect(namesIn(zip).filter((name) => /^reports\/.*\.pdf$/.test(name))).toHaveLength(1);

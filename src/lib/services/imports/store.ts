@@ -12,7 +12,7 @@ import { loadChart } from "../ledger/chart";
 import type { Placing } from "./plan";
 import type { ReadFile } from "./reading";
 
-const ROWS_PER_STEP = 2000;
+const ROWS_PER_STEP = 2500;
 
 /** Adds a file to the import history, and returns its id there. */
 export async function recordImport(
