@@ -40,6 +40,31 @@ test("a new payee is guessed from part of a word", () => {
   expect(codesFor([line("ROWANAGGREG"), line("MAPLELITHOG")], history)).toEqual(["5000", "7420"]);
 });
 
+test("a line padded with one letter does not spoil later guesses", () => {
+  const history = [
+    ...coded(3, "X".repeat(200), "7700"),
+    ...["ALDER", "BIRCH", "LARCH"].flatMap((name) => coded(5, `${name} SUPPLIES`, "7410")),
+  ];
+  expect(choose({ history }, "ELM SUPPLIES")).toMatchObject({ source: "guess", accountCode: "7410" });
+});
+
+test("a line's neighbours are those on the statement, in whatever order the lines are asked about", () => {
+  const history = ["ALDER", "BIRCH", "CEDAR"].flatMap((name) => [
+    ...coded(1, `${name} AGGREGATES`, "5000"),
+    ...coded(1, `${name} LITHOGRAPHY`, "7420"),
+  ]);
+  const [stranger, ...rest] = [
+    "ROWAN",
+    "ELM AGGREGATES",
+    "OAK AGGREGATES",
+    "ASH LITHOGRAPHY",
+    "YEW LITHOGRAPHY",
+  ].map((description, at) => ({ ...line(description), id: String(at) }));
+  const confidenceAmong = (others) =>
+    suggestAll([stranger, ...others], { history }).suggestions[0].choice.confidence;
+  expect(confidenceAmong(rest.toReversed())).toBeCloseTo(confidenceAmong(rest), 9);
+});
+
 test("a refund follows the payment of the same amount, not the last refund", () => {
   const history = [
     ...coded(4, "LARCH", "5000"),

@@ -67,12 +67,17 @@ export class Regression {
 
   private softmax(rows: number[]): Float64Array {
     const { weights, scores, accounts } = this;
-    let total = 0;
+    let highest = -Infinity;
     for (let account = 0; account < accounts; account++) {
       let score = 0;
       for (let at = 0; at < rows.length; at++) score += weights[(rows[at] ?? 0) * accounts + account] ?? 0;
-      total += scores[account] = Math.exp(score);
+      scores[account] = score;
+      if (score > highest) highest = score;
     }
+    // Measured from the highest, no score can overflow and spoil the weights.
+    let total = 0;
+    for (let account = 0; account < accounts; account++)
+      total += scores[account] = Math.exp((scores[account] ?? 0) - highest);
     for (let account = 0; account < accounts; account++) scores[account] = (scores[account] ?? 0) / total;
     return scores;
   }

@@ -78,16 +78,18 @@ function endingOf(pence: number): number {
   return [1000, 100, 10, 1].findIndex((unit) => pence % unit === 0);
 }
 
-/** Each bank account's lines of each day. */
+/** Each bank account's lines of each day, in the bank's order. */
 export function statementDays<Item>(items: readonly Item[], lineOf: (item: Item) => Sighting): Item[][] {
   const accounts = Object.values(groupBy(items, (item) => lineOf(item).bankId));
-  return accounts.flatMap((account) => Object.values(groupBy(account, (item) => lineOf(item).line.day)));
+  return accounts
+    .flatMap((account) => Object.values(groupBy(account, (item) => lineOf(item).line.day)))
+    .map((day) => day.sort((one, other) => inBanksOrder(lineOf(one), lineOf(other))));
 }
 
 /** Takes coded and waiting lines together, so that approving one doesn't move the rest. */
 export function noteSettings(sightings: readonly Sighting[]): void {
   for (const day of statementDays(sightings, identity)) {
-    const runs = runsOf(day.sort(inBanksOrder));
+    const runs = runsOf(day);
     runs.forEach((run, at) => {
       for (const sighting of run) {
         sighting.place = Math.round((100 * (at + 0.5)) / runs.length);
