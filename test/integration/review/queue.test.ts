@@ -27,6 +27,27 @@ describe("the queue", () => {
     expect([pending, back_test.tried, await books.balances()]).toEqual([4, 0, {}]);
   });
 
+  test("offers a weak guess as a runner-up only, so that approving the line as it stands posts nothing", async () => {
+    const books = await reviewedBooks();
+    const categories = ["5000", "7100", "7230", "7410", "7420", "7700"];
+    const payees = [..."BDFGKL"].map((first) =>
+      [..."AEO"].map((vowel) => `${first}${vowel}${first}${vowel}X`),
+    );
+    await books.importLines(
+      payees.flatMap((names) => names.map((name, at) => [`2025-01-0${at + 6}`, name, -50])),
+    );
+    for (const [at, names] of payees.entries()) {
+      const theirs = (await books.queued()).filter(({ description }) => names.includes(description));
+      await books.approve(theirs, categories[at]);
+    }
+    await books.importLines([["2025-02-03", "QUILLON", -12.34]]);
+    const lines = await books.queued();
+
+    expect(lines[0].suggestion).toMatchObject({ source: "guess", coding: null, confidence: null });
+    expect(lines[0].suggestion.runners_up).toHaveLength(3);
+    expect(await books.approve(lines)).toMatchObject({ changed: 0, uncoded: 1 });
+  });
+
   test("one approval clears most of a regular month, rightly, and one undo brings it all back", async () => {
     const books = await reviewedBooks();
     const truth = await books.trade(1000, 200);

@@ -6,7 +6,7 @@ import { type PostingRules, sideOf } from "../../books/splits";
 import { taxPointOf } from "../../books/transaction";
 import type { VatCode } from "../../vat/codes";
 import { registrationOn } from "../../vat/registration";
-import type { Coding } from "../sources/proposal";
+import type { Choice, Coding } from "../sources/proposal";
 import { RUNNERS_UP, type Suggestion } from "../suggest";
 import type { SOURCE_LABELS } from "./labels";
 import type { Match } from "./match";
@@ -19,7 +19,7 @@ export interface Place {
 /** What a reviewer is told of one line. */
 export interface Advice {
   source: keyof typeof SOURCE_LABELS;
-  /** Null for a lookalike, which needs no category, and for a receipt from an unknown payee. */
+  /** Null for a lookalike, which needs no category, a receipt from an unknown payee, and a weak guess. */
   place: Place | null;
   /** Given only where the back-test has measured it. */
   confidence: number | null;
@@ -31,6 +31,8 @@ export interface Advice {
 
 type Lead = Omit<Advice, "runnersUp">;
 
+const WEAKEST_GUESS_FILLED_IN = 0.3;
+
 /** As it would post: with no VAT outside a registration, or on money that only moves. */
 function asPosted(place: Place, line: Recorded, { chart, vatRegistrations }: PostingRules): Place {
   const hasVat = sideOf(place, chart) && registrationOn(vatRegistrations, taxPointOf(line));
@@ -39,6 +41,14 @@ function asPosted(place: Place, line: Recorded, { chart, vatRegistrations }: Pos
 
 function isSamePlace(one: Place, other?: Place | null): boolean {
   return one.accountId === other?.accountId && one.vatCode === other.vatCode;
+}
+
+/** A weak guess is left among the runners-up, where one careless key can't approve it. */
+function byLearning(choice: Choice, place: Place): Lead {
+  const { source, confidence } = choice;
+  if (source === "guess" && confidence < WEAKEST_GUESS_FILLED_IN)
+    return { source, place: null, confidence: null, confident: false, reason: "Too little to go on yet" };
+  return { ...choice, place, confidence: source === "rule" ? null : confidence };
 }
 
 function alreadyCoded(line: Recorded, learned: Lead | null): Lead | undefined {
@@ -91,11 +101,7 @@ export function adviceFor(
   }
 
   const place = choice && placeOf(choice);
-  const learned = place && {
-    ...choice,
-    place,
-    confidence: choice.source === "rule" ? null : choice.confidence,
-  };
+  const learned = place && byLearning(choice, place);
   const lead = match ? byMatch(match, line, learned, rules) : (alreadyCoded(line, learned) ?? learned);
   if (!lead) return null;
 

@@ -14,7 +14,7 @@ const LONGEST_DESCRIPTION = 80;
 
 /** The VAT inside a line's price, as it is coded or else as suggested. */
 export function vatAtStake({ line, advice }: Omit<Opinion, "payee">): Pence {
-  const vatCode = advice?.place?.vatCode ?? "outside";
+  const vatCode = (advice?.place ?? advice?.runnersUp[0])?.vatCode ?? "outside";
   const suggested = { vatCode, vatPence: vatOn(line.amountPence, vatCode, "purchase") };
   const parts = line.splits.length > 0 ? line.splits : [suggested];
   return Math.abs(sumPence(parts, (part) => (VAT_CODES[part.vatCode].selfCharged ? 0 : part.vatPence)));
