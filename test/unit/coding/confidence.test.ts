@@ -1,5 +1,7 @@
+import { range } from "es-toolkit";
 import fc from "fast-check";
 import { expect, test } from "vitest";
+import { confidentThreshold } from "@/lib/domain/coding/learning/threshold";
 import { inventedLines } from "../../../bench/coding/invented-books";
 import { choose, coded, suggestAll } from "./lines";
 
@@ -49,4 +51,26 @@ test("in careful books most lines are confident, and 95% of those are right", ()
     }),
     { numRuns: 5 },
   );
+});
+
+function trials(count, confidence, wrong) {
+  return range(count).map((at) => ({
+    confidence,
+    familiar: true,
+    wasRight: at >= wrong,
+    batch: `${confidence} ${at}`,
+  }));
+}
+
+test("one payee's odd day does not end all confidence, but as many separate mistakes do", () => {
+  const usual = trials(1_000, 0.9, 20);
+  const mistakes = trials(36, 0.98, 36);
+  expect(confidentThreshold([...usual, ...mistakes.map((trial) => ({ ...trial, batch: "odd" }))])).toBe(0.9);
+  expect(confidentThreshold([...usual, ...mistakes])).toBe(Infinity);
+});
+
+test("the threshold rises by steps as the record worsens", () => {
+  const thresholdWith = (wrong) =>
+    confidentThreshold([0.86, 0.9, 0.94].flatMap((confidence) => trials(5_000, confidence, wrong)));
+  expect([150, 175, 200, 250].map(thresholdWith)).toEqual([0.86, 0.9, 0.94, Infinity]);
 });

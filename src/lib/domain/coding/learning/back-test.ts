@@ -35,7 +35,7 @@ export function replayHistory(
   const stretches = chunk(history, Math.ceil(history.length / STRETCHES) || 1);
   for (const [at, stretch] of stretches.entries()) {
     for (const { sighting, votes } of sources.learner.poll(at > 0 && !untested ? evenSample(stretch) : [])) {
-      trials.push(tryLine(sighting.line, propose(sighting, votes, sources), calibration));
+      trials.push(tryLine(sighting, propose(sighting, votes, sources), calibration));
     }
     for (const past of stretch) sources.learner.learn(past);
   }
@@ -49,12 +49,17 @@ function evenSample(lines: Sighting<CodedLine>[]): Sighting<CodedLine>[] {
   return chunk(lines, TRIALS_IN_A_ROW).flatMap((run, at) => (at % step === 0 ? run : []));
 }
 
-function tryLine(line: CodedLine, [proposal]: Proposal[], calibration: Calibration): Trial {
-  if (!proposal) return { confidence: 0, wasRight: false, familiar: false };
+function tryLine(
+  { line, payeeId }: Sighting<CodedLine>,
+  [proposal]: Proposal[],
+  calibration: Calibration,
+): Trial {
+  const batch = `${payeeId} ${line.day}`;
+  if (!proposal) return { batch, confidence: 0, wasRight: false, familiar: false };
   const confidence = calibration.confidence(proposal.evidence);
   const wasRight = proposal.category.code === line.accountCode && proposal.vatCode === line.vatCode;
   calibration.learn(proposal.evidence, wasRight);
-  return { confidence, wasRight, familiar: isFamiliar(proposal.evidence) };
+  return { batch, confidence, wasRight, familiar: isFamiliar(proposal.evidence) };
 }
 
 function summarise(trials: Trial[], threshold: number): BackTest {
