@@ -1,25 +1,15 @@
-import { sortBy, uniq } from "es-toolkit";
+import { sortBy } from "es-toolkit";
 import { daysBetween } from "../../day";
 import type { Chart } from "../../ledger/account";
 import { isSettlement, type Recorded, transfersOf } from "../recorded";
 import { type Leg, legsOf } from "./legs";
 import type { Pair } from "./pairs";
+import { indexByName } from "./wording";
 
 /** One is enough to hold a payment back, and a few are enough to say why. */
 const MOST_FOR_A_PAYMENT = 5;
 /** Keeps the work in step with the number of rows, even when one name is on thousands of invoices. */
 const MOST_FOR_A_CLUE = 40;
-
-function byClue(debts: readonly Leg[]): Map<string, Leg[]> {
-  const index = new Map<string, Leg[]>();
-  for (const debt of debts) {
-    for (const clue of debt.wording().asRecord) {
-      const named = index.get(clue) ?? [];
-      if (named.length < MOST_FOR_A_CLUE) index.set(clue, [...named, debt]);
-    }
-  }
-  return index;
-}
 
 function mayGoTowards(payment: Leg, owed: Leg): boolean {
   const { day, amountPence } = payment.row;
@@ -28,10 +18,9 @@ function mayGoTowards(payment: Leg, owed: Leg): boolean {
 
 function pairsBetween(payments: readonly Leg[], debts: readonly Leg[]): Pair[] {
   if (payments.length === 0 || debts.length === 0) return [];
-  const index = byClue(debts);
+  const namedBy = indexByName(debts, (debt) => debt.wording(), MOST_FOR_A_CLUE);
   return payments.flatMap((line) => {
-    const named = line.wording().asLine.flatMap((clue) => index.get(clue) ?? []);
-    const owed = uniq(named).filter((record) => mayGoTowards(line, record));
+    const owed = namedBy(line.wording()).filter((record) => mayGoTowards(line, record));
     return sortBy(owed, [({ row }) => row.day])
       .slice(0, MOST_FOR_A_PAYMENT)
       .map((record): Pair => ({

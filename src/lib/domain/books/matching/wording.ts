@@ -42,3 +42,24 @@ export function wordingOf({ description, payee, reference, invoiceNumber }: Reco
 export function nameTheSame(record: Wording, line: Wording): boolean {
   return line.asLine.some((clue) => record.asRecord.has(clue));
 }
+
+/** Looks up the records that a line names, in place of comparing it with each. */
+export function indexByName<Item>(
+  records: readonly Item[],
+  wordingOfRecord: (record: Item) => Wording,
+  mostForAClue = Infinity,
+): (line: Wording) => Item[] {
+  const index = new Map<string, Item[]>();
+  for (const record of records) {
+    for (const clue of wordingOfRecord(record).asRecord) {
+      const named = index.get(clue) ?? [];
+      if (named.length < mostForAClue) named.push(record);
+      index.set(clue, named);
+    }
+  }
+  return (line) => {
+    const named = new Set<Item>();
+    for (const clue of new Set(line.asLine)) for (const record of index.get(clue) ?? []) named.add(record);
+    return [...named];
+  };
+}
