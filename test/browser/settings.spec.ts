@@ -43,10 +43,10 @@ test("an Owner sets a logo, invites a colleague and removes another", async ({ p
   await upload(await sharp("src/app/icon.svg").resize(200).png().toBuffer());
   await expect(page.getByAltText("Your logo")).toBeVisible();
 
-  await press(page, "Invite a colleague");
+  await press(page, "Invite a Colleague");
   await page.getByLabel("Email").fill("priya@ashworth.example");
   await expectFinishedScreen(page, "invite");
-  await press(page, "Send invitation");
+  await press(page, "Send Invitation");
   await expect(page.getByRole("table", { name: "Invitations" })).toContainText("priya@ashworth.example");
   await expectFinishedScreen(page, "settings");
   await press(page, "Withdraw");
@@ -73,7 +73,7 @@ test("a newcomer accepts an invitation and, once removed, starts their own pract
   await page.goto("/dashboard");
   await expect(page.getByRole("heading", { name: "You have been invited" })).toBeVisible();
   await expectFinishedScreen(page, "invited");
-  await press(page, "Accept invitation");
+  await press(page, "Accept Invitation");
   await page.getByRole("button", { name: "User menu" }).click();
   await page.getByRole("menuitem", { name: "Settings" }).click();
   await expect(page.getByLabel("Practice name")).toBeDisabled();
@@ -81,7 +81,7 @@ test("a newcomer accepts an invitation and, once removed, starts their own pract
   await owner.call(removeMemberCall, { id, successor_id: (await whoIs(owner)).user_id });
   await page.getByRole("link", { name: "Todo Items" }).click();
   await expect(page.getByRole("heading", { name: "You are no longer in that practice" })).toBeVisible();
-  await press(page, "Start my own practice");
+  await press(page, "Start My Own Practice");
   await expect(page.getByText("0 of 3 done")).toBeVisible();
 });
 
@@ -95,7 +95,7 @@ test("someone with a practice sees an invitation there, and can switch between t
   await owner.call(inviteMemberCall, { email: staff.identifier, role: "owner" });
   const sidebar = page.getByRole("complementary", { name: "Sidebar" });
   await page.goto("/dashboard/profile");
-  await press(page, "Accept invitation");
+  await press(page, "Accept Invitation");
   await expect(page).toHaveURL("/dashboard");
   await expect(sidebar).toContainText("Bevan & Co");
   await page.getByRole("button", { name: "User menu" }).click();

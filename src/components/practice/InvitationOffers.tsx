@@ -18,7 +18,7 @@ function Answers({ id }: { id: string }): ReactNode {
         busy={accept.isPending || accept.isSuccess}
         onClick={() => accept.mutate({ id }, { onSuccess: () => loadAfresh("/dashboard") })}
       >
-        Accept invitation
+        Accept Invitation
       </Button>
       <Button size="sm" variant="outline" busy={decline.isPending} onClick={() => decline.mutate({ id })}>
         Decline

@@ -29,7 +29,7 @@ function InvitationActions({ id, email, role }: TeamInvitation): ReactNode {
         disabled={resend.isPending}
         onClick={() => resend.mutate({ email, role })}
       >
-        Send again
+        Send Again
       </Button>
       <Button
         variant="outline"

@@ -13,10 +13,10 @@ export function InviteMemberDialog({ onClose }: { onClose: () => void }): ReactN
   const invite = useAction(inviteMemberCall, { done: ({ message }) => message });
   return (
     <FormDialog
-      title="Invite a colleague"
+      title="Invite a Colleague"
       size="sm"
       form={form}
-      submitLabel="Send invitation"
+      submitLabel="Send Invitation"
       onSubmit={(invitation) => invite.mutateAsync(invitation)}
       onClose={onClose}
     >

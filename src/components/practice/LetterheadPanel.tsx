@@ -50,7 +50,7 @@ export function LetterheadPanel({
   const remove = useAction(removePracticeLogoCall, { done: ({ message }) => message, toastFailure: true });
   const removal = isOwner && practice.logo_image_name && (
     <Button variant="ghost" size="sm" icon={Trash2} busy={remove.isPending} onClick={() => remove.mutate({})}>
-      Remove logo
+      Remove Logo
     </Button>
   );
   return (

@@ -42,7 +42,7 @@ export function MembersTable({ members, userId, isOwner }: MembersTableProps): R
     if (member === lastOwner) return <span className="text-ink-quiet">The last Owner can&apos;t leave</span>;
     return (
       <Button variant="outline" size="sm" onClick={() => setLeaver(member)}>
-        {isSelf ? "Leave practice" : "Remove"}
+        {isSelf ? "Leave Practice" : "Remove"}
       </Button>
     );
   }

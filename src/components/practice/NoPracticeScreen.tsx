@@ -49,7 +49,7 @@ export function NoPracticeScreen({ user }: { user: SignedInUser }): ReactNode {
             busy={open.isPending}
             onClick={() => open.mutate({}, thenEnter)}
           >
-            Start my own practice
+            Start My Own Practice
           </Button>
         )}
         <Button variant="ghost" icon={LogOut} onClick={() => logOut("/dashboard/login")}>

@@ -23,10 +23,10 @@ export function RemoveMemberDialog({ leaver, isSelf, members, onClose }: RemoveM
 
   return (
     <FormDialog
-      title={isSelf ? "Leave this practice" : `Remove ${leaver.name}`}
+      title={isSelf ? "Leave This Practice" : `Remove ${leaver.name}`}
       size="sm"
       form={form}
-      submitLabel={isSelf ? "Leave practice" : "Remove"}
+      submitLabel={isSelf ? "Leave Practice" : "Remove"}
       submitProps={{ variant: "danger" }}
       onSubmit={(removal) => remove.mutateAsync(removal)}
       onClose={onClose}

@@ -17,7 +17,7 @@ export function TeamPanels({ userId, isOwner }: { userId?: string; isOwner: bool
   const invitations = query.data?.invitations ?? [];
   const invite = isOwner && (
     <Button size="sm" icon={UserPlus} onClick={() => setInviting(true)}>
-      Invite a colleague
+      Invite a Colleague
     </Button>
   );
   return (
