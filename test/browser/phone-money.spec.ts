@@ -25,7 +25,11 @@ test("an expense takes three taps, and can be found, changed, exported and delet
 }) => {
   const books = await soleTrader(phone, app);
   await books.add("2025-05-02", "Hall, stairs and landing for Mrs Featherstonehaugh", 1850, "Sales");
-  await phone.goto("/app");
+  await phone.goto("/app/");
+  await expect(phone.getByRole("link", { name: "Home", exact: true })).toHaveAttribute(
+    "aria-current",
+    "page",
+  );
   await tap(phone, "Add Expense");
   await expect(phone.getByLabel("Amount")).toBeFocused();
   await phone.keyboard.type("62.40");

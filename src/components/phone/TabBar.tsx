@@ -1,8 +1,8 @@
 import Link from "next/link";
-import { usePathname } from "next/navigation";
 import type { ReactNode } from "react";
 import { cn } from "@/components/ui/cn";
 import { useCall } from "@/hooks/use-call";
+import { usePagePath } from "@/hooks/use-page-path";
 import { appLinks } from "@/lib/contracts/links";
 import { listThreadsCall } from "@/lib/contracts/messages";
 import { PHONE_TABS } from "./tabs";
@@ -18,7 +18,7 @@ function UnreadBadge(): ReactNode {
 }
 
 export function TabBar(): ReactNode {
-  const here = usePathname();
+  const here = usePagePath();
   return (
     <nav
       aria-label="App"

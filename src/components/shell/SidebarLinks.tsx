@@ -1,9 +1,9 @@
 "use client";
 
 import Link from "next/link";
-import { usePathname } from "next/navigation";
 import type { ReactNode } from "react";
 import { cn } from "@/components/ui/cn";
+import { usePagePath } from "@/hooks/use-page-path";
 import { SIDEBAR_ENTRIES } from "./pages";
 
 export const SIDEBAR_ROW =
@@ -16,7 +16,7 @@ export function SidebarLinks({
   collapsed?: boolean;
   onNavigate?: () => void;
 }): ReactNode {
-  const current = usePathname();
+  const current = usePagePath();
   return (
     <nav aria-label="Main" className="flex-1 overflow-x-hidden overflow-y-auto py-3">
       {SIDEBAR_ENTRIES.map(({ path, label, icon: Icon }) => (
