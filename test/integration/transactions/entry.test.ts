@@ -90,6 +90,7 @@ test("a bank line's wording can be edited and survives a re-import, but its amou
   const { importLines, find, edit, refusal, rows } = await openWorkspace();
   await importLines([["2026-05-01", "SQ *BEAN THERE", -3.2]]);
   const line = await edit(await find("bean"), { description: "Coffee with Sam" });
+  expect(line.history[0].summary).toMatch(/^Imported from \S+ as "SQ \*BEAN THERE"$/);
   expect(
     (await refusal(editTransactionCall, { id: line.transaction_id, version: line.version, amount: -4 }))
       .message,

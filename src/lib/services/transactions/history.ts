@@ -38,8 +38,9 @@ export async function historyOf(
     compact([row.enteredById, ...journals.map(({ postedById }) => postedById)]),
   );
 
+  const asWorded = row.bankWording ? ` as "${row.bankWording}"` : "";
   const origin = file
-    ? { at: file.createdAt, by: file.importedBy, summary: `Imported from ${file.fileName}` }
+    ? { at: file.createdAt, by: file.importedBy, summary: `Imported from ${file.fileName}${asWorded}` }
     : row.enteredAt && { at: row.enteredAt, by: userName(row.enteredById), summary: "Entered" };
   const postings = journals.map(({ postedAt, postedById, reversesId, day, lines }) => ({
     at: postedAt,
