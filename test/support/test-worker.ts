@@ -1,6 +1,6 @@
 import { threadId } from "node:worker_threads";
 import { Refusal } from "../../src/lib/domain/refusal";
-import { models } from "../../src/lib/platform/ocr/models";
+import { findLines } from "../../src/lib/platform/ocr/find-lines";
 import { serveJobs } from "../../src/lib/platform/workers/serve";
 
 serveJobs(async (job: string) => {
@@ -9,6 +9,6 @@ serveJobs(async (job: string) => {
   if (job === "exit") process.exit(1);
   while (job === "loop");
   const blank = { pixels: new Uint8Array(640 * 640), width: 640, height: 640 };
-  while (job === "loop in the model") await (await models()).detect([blank], blank);
+  while (job === "loop in the model") await findLines(blank, blank.pixels.length);
   return threadId;
 });
