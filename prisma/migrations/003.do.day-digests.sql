@@ -25,6 +25,10 @@ CREATE TABLE "StaleDay" (
 
 -- CreateIndex
 CREATE INDEX "Transaction_list_idx" ON "Transaction"("businessId", "status", "day", "id");
+
+-- CreateIndex
+CREATE INDEX "DayDigest_totals_idx" ON "DayDigest"("businessId", "day", "status", "transactions", "incomePence", "expensePence", "vatPence");
+
 CREATE TRIGGER changed_transaction_stales_its_days
 AFTER UPDATE OF "businessId", "day", "status", "incomePence", "expensePence", "vatPence",
   "description", "reference", "payee", "invoiceNumber" ON "Transaction"

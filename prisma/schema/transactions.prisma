@@ -101,6 +101,7 @@ model DayDigest {
   wording      String
 
   @@id([businessId, day, status])
+  @@index([businessId, day, status, transactions, incomePence, expensePence, vatPence], map: "DayDigest_totals_idx")
 }
 
 /// A day whose transactions the write in hand has changed. Deleting it makes that day's digests again.
