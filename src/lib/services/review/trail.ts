@@ -14,6 +14,8 @@ export async function suggestionMade(
     engagement && (await db.review.findUnique({ where: { transactionId, engagementId: engagement.id } }));
   const category = review?.categoryId && chart.find(review.categoryId);
   if (!category || !review.vatCode) return [];
+  // A line that came already coded was offered as someone had coded it.
+  if ((review.formerSplits as unknown[]).length > 0) return [];
   const sure = review.confidence === null ? "" : `, ${formatConfidence(review.confidence)} sure`;
   const summary = `Had suggested ${category.name} (${VAT_CODES[review.vatCode].label}${sure}): ${review.reason}`;
   return [{ at: review.reviewedAt, by: "Pencewick", summary }];
