@@ -3,6 +3,7 @@ import { PrismaBetterSqlite3 } from "@prisma/adapter-better-sqlite3";
 import pLimit from "p-limit";
 import { type Prisma, PrismaClient } from "@/generated/prisma/client";
 import { Refusal } from "@/lib/domain/refusal";
+import { breathe } from "../breathe";
 import { logError } from "../log";
 import { processWide } from "../process-wide";
 import { databaseFile } from "./file";
@@ -12,6 +13,7 @@ export type Db = Prisma.TransactionClient;
 
 const LONGEST_WRITE_MS = 300_000;
 const CHECKPOINT_AFTER_MS = 1000;
+const MANY_DAYS = 100;
 
 const connections = processWide("database.connections", () => ({ opened: 0 }));
 
@@ -70,7 +72,8 @@ export async function dataVersion(): Promise<string> {
 /** SQLite has no deferred triggers, so this stands in for one: see `StaleDay`. */
 async function withDigests<Result>(db: Db, work: (db: Db) => Promise<Result>): Promise<Result> {
   const result = await work(db);
-  await db.$executeRaw`DELETE FROM StaleDay`;
+  const days = await db.$executeRaw`DELETE FROM StaleDay`;
+  if (days > MANY_DAYS) await breathe();
   return result;
 }
 

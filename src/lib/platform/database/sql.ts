@@ -1,6 +1,6 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { chunk } from "es-toolkit";
 import { Prisma } from "@/generated/prisma/client";
+import { breathe } from "../breathe";
 import type { Db } from "./client";
 
 export const { sql, empty: noSql, join: joinSql } = Prisma;

@@ -1,6 +1,6 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { chunk, omit } from "es-toolkit";
 import { z } from "zod";
+import { breathe } from "../breathe";
 import { streamOf } from "./stream";
 
 type Fields = Record<string, unknown>;

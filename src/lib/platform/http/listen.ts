@@ -1,7 +1,7 @@
 import { once } from "node:events";
 import { createServer, type RequestListener, type ServerResponse } from "node:http";
 import type { ListenOptions } from "node:net";
-import { setImmediate as breathe } from "node:timers/promises";
+import { setImmediate as nextTurn } from "node:timers/promises";
 import pLimit from "p-limit";
 
 /** Keeps each turn of a busy event loop short. A new connection or a worker's answer waits for the next. */
@@ -16,7 +16,7 @@ export async function listen(address: ListenOptions, respond: RequestListener): 
     if (!server.listening) response.setHeader("connection", "close");
     void inTurn(() => {
       respond(request, response);
-      return breathe();
+      return nextTurn();
     });
   });
   await once(server.listen(address), "listening");

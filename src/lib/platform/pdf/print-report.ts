@@ -1,7 +1,7 @@
-import { setImmediate as letOthersRun } from "node:timers/promises";
 import { sumBy } from "es-toolkit";
 import { Refusal } from "@/lib/domain/refusal";
 import { MAX_PRINTED_ROWS, type Report } from "@/lib/domain/report";
+import { breathe } from "../breathe";
 import { blockStrips } from "./blocks";
 import { letterheadStrips, type Letterhead } from "./letterhead";
 import { paginate } from "./paginate";
@@ -27,13 +27,13 @@ export async function printReport(report: Report, letterhead: Letterhead): Promi
     pen.pageHeight - TOP_MARGIN - BOTTOM_MARGIN,
   )) {
     pages.push(page);
-    await letOthersRun();
+    await breathe();
   }
   for (const [index, page] of pages.entries()) {
     pen.startPage();
     drawStrips(page, TOP_MARGIN);
     if (index > 0 || !report.cover) drawFooter(pen, report, index + 1, pages.length);
-    await letOthersRun();
+    await breathe();
   }
   return pen.finish();
 }

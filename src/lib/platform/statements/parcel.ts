@@ -1,7 +1,7 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { chunk, mapValues } from "es-toolkit";
 import type { StatementReading } from "@/lib/domain/statements/read-statements";
 import type { StatementLine } from "@/lib/domain/statements/statement";
+import { breathe } from "../breathe";
 
 /** A reading on its way between threads. Its lines go in batches, to be taken in a few at a time. */
 export interface Parcel {

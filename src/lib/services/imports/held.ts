@@ -1,4 +1,3 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { groupBy } from "es-toolkit";
 import { addDays, type Period } from "@/lib/domain/day";
 import { type HeldLine, newLinesOf } from "@/lib/domain/statements/duplicates";
@@ -7,6 +6,7 @@ import type { Comparison } from "@/lib/domain/statements/placing/evidence";
 import type { Origin } from "@/lib/domain/statements/placing/likeness";
 import { slicesOf } from "@/lib/domain/statements/slices";
 import type { Statement } from "@/lib/domain/statements/statement";
+import { breathe } from "@/lib/platform/breathe";
 import type { Db } from "@/lib/platform/database/client";
 import { selectMany, sql } from "@/lib/platform/database/sql";
 import { reportProgress } from "@/lib/platform/http/progress";

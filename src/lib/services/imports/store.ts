@@ -1,9 +1,9 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { chunk, pick } from "es-toolkit";
 import { v7 as uuid } from "uuid";
 import type { ImportResult } from "@/lib/contracts/imports";
 import type { StatementLine } from "@/lib/domain/statements/statement";
 import { counted } from "@/lib/domain/wording";
+import { breathe } from "@/lib/platform/breathe";
 import { reportProgress } from "@/lib/platform/http/progress";
 import type { Ledger } from "../books/change";
 import { matchArrivals } from "../books/matching";

@@ -1,4 +1,3 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { chunk } from "es-toolkit";
 import type { Import, Statement } from "@/generated/prisma/client";
 import type { InputOf } from "@/lib/contracts/call";
@@ -8,6 +7,7 @@ import { type Day, formatDay } from "@/lib/domain/day";
 import { found, Refusal } from "@/lib/domain/refusal";
 import { counted } from "@/lib/domain/wording";
 import type { Actor } from "@/lib/platform/auth/actor";
+import { breathe } from "@/lib/platform/breathe";
 import { anyOf, select, selectMany, sql } from "@/lib/platform/database/sql";
 import { openBooks } from "../books/access";
 import { changeBooks, type Ledger } from "../books/change";

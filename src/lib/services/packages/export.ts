@@ -1,4 +1,3 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import AdmZip from "adm-zip";
 import { chunk } from "es-toolkit";
 import type { InputOf } from "@/lib/contracts/call";
@@ -16,6 +15,7 @@ import type { Records, Sheet } from "@/lib/domain/packages/out/records";
 import { xeroChart, xeroJournals, xeroPrecoded, xeroStatements } from "@/lib/domain/packages/out/xero";
 import { Refusal } from "@/lib/domain/refusal";
 import type { Staff } from "@/lib/platform/auth/actor";
+import { breathe } from "@/lib/platform/breathe";
 import { read } from "@/lib/platform/database/client";
 import { select, sql } from "@/lib/platform/database/sql";
 import { openClientBooks } from "../books/access";

@@ -1,4 +1,3 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { countBy, range } from "es-toolkit";
 import type { ReportsOverview } from "@/lib/contracts/reports";
 import {
@@ -16,6 +15,7 @@ import {
 import type { Pence } from "@/lib/domain/money";
 import { FIRST_TAX_YEAR, type TaxYear } from "@/lib/domain/tax/tax-year";
 import type { Staff } from "@/lib/platform/auth/actor";
+import { breathe } from "@/lib/platform/breathe";
 import { today } from "@/lib/platform/clock";
 import { read } from "@/lib/platform/database/client";
 import { select, sql } from "@/lib/platform/database/sql";

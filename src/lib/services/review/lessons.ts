@@ -1,7 +1,7 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import type { CodedLine } from "@/lib/domain/coding/line";
 import type { Lessons } from "@/lib/domain/coding/review/study";
 import type { CodingRule } from "@/lib/domain/coding/rules";
+import { breathe } from "@/lib/platform/breathe";
 import { selectMany, sql } from "@/lib/platform/database/sql";
 import type { Books } from "../books/access";
 import { type BooksReader, LIVE } from "../books/loading";

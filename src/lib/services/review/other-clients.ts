@@ -1,8 +1,8 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { LRUCache } from "lru-cache";
 import type { Engagement } from "@/generated/prisma/client";
 import type { CodedLine } from "@/lib/domain/coding/line";
 import { type Ballot, ballotsOf } from "@/lib/domain/coding/sources/practice";
+import { breathe } from "@/lib/platform/breathe";
 import type { Db } from "@/lib/platform/database/client";
 import { select, selectMany, sql } from "@/lib/platform/database/sql";
 import { processWide } from "@/lib/platform/process-wide";

@@ -1,4 +1,3 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import { groupBy, orderBy } from "es-toolkit";
 import type { BooksRef } from "@/lib/contracts/fields";
 import {
@@ -13,6 +12,7 @@ import { directionOf } from "@/lib/domain/coding/line";
 import type { Opinion } from "@/lib/domain/coding/review/study";
 import type { Chart } from "@/lib/domain/ledger/account";
 import type { Staff } from "@/lib/platform/auth/actor";
+import { breathe } from "@/lib/platform/breathe";
 import { read } from "@/lib/platform/database/client";
 import { sql } from "@/lib/platform/database/sql";
 import { type ClientBooks, openClientBooks } from "../books/access";

@@ -1,4 +1,3 @@
-import { setImmediate as breathe } from "node:timers/promises";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { CodingView, suggestionsCall, SuggestionView } from "@/lib/contracts/review";
 import type { Recorded } from "@/lib/domain/books/recorded";
@@ -7,6 +6,7 @@ import type { Advice, Place } from "@/lib/domain/coding/review/advice";
 import type { Study } from "@/lib/domain/coding/review/study";
 import type { WatchedLine } from "@/lib/domain/coding/spotting/finding";
 import type { Actor } from "@/lib/platform/auth/actor";
+import { breathe } from "@/lib/platform/breathe";
 import { studyAside } from "@/lib/platform/coding/study-aside";
 import { type Books, openBooks } from "../books/access";
 import type { BooksReader } from "../books/loading";
