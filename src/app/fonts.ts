@@ -29,6 +29,8 @@ const plexMono = localFont({
   ],
   variable: "--font-plex-mono",
   adjustFontFallback: false,
+  // Any monospace face holds its place, so it needn't compete with the text's.
+  preload: false,
 });
 
 export const fontVariables = [inter, interExtended, plexMono].map((font) => font.variable).join(" ");
