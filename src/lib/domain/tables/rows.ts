@@ -32,6 +32,7 @@ const KEPT_AS_TEXT = /^'(.*?)'?$|^="(.*)"$/;
 
 /** A date or an amount in lower case, with plain dashes and nothing invisible. */
 export function plainly(cell: string): string {
+  if (/^[-\w][ -~]*$/.test(cell)) return cell.toLowerCase();
   return cell
     .normalize("NFKC")
     .toLowerCase()
