@@ -1,6 +1,6 @@
 import type { TransactionQuery, TransactionSummary } from "@/lib/contracts/transactions";
 import { selectCached } from "@/lib/platform/database/cached";
-import { joinSql, select, type Sql, sql } from "@/lib/platform/database/sql";
+import { select, type Sql, sql } from "@/lib/platform/database/sql";
 import type { BooksReader } from "../books/loading";
 import { matching, mayHoldMatch, rowTests, scopeOf } from "./filter";
 import { afterCursor, orderBy } from "./ordering";
