@@ -13,7 +13,9 @@ export function Toaster({ children }: { children: ReactNode }): ReactNode {
   const Icon = failed ? CircleAlert : CircleCheck;
 
   useEffect(() => {
-    const timer = setTimeout(() => setToast(null), failed || toast?.action ? 12_000 : 5000);
+    // A new toast may have been asked for, and not yet drawn, when the time runs out.
+    const dismiss = () => setToast((latest) => (latest === toast ? null : latest));
+    const timer = setTimeout(dismiss, failed || toast?.action ? 12_000 : 5000);
     return () => clearTimeout(timer);
   }, [toast, failed]);
 
