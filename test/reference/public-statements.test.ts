@@ -7,7 +7,7 @@ import { referenceJson, referencePath } from "./reference-data";
 const FOREIGN = /\b(USD|CAD|AUD|EUR)\b/g;
 const published = Object.entries(referenceJson("public-statements", "expected.json"));
 const textOf = (name) => readFileSync(referencePath("public-statements", name), "latin1");
-const read = (text) => readStatements(Buffer.from(text, "latin1"));
+const read = (text) => readStatements(Buffer.from(text, "latin1"), "2027-01-08");
 
 async function linesAsSterling(name) {
   const { statements, skipped } = await read(textOf(name).replace(FOREIGN, "GBP"));

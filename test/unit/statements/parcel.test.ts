@@ -6,6 +6,6 @@ import { pack, unpack } from "@/lib/platform/statements/parcel";
 const SAMPLES = readdirSync("test/fixtures/statements").filter((name) => name !== "expected.json");
 
 test.each(SAMPLES)("%s crosses between threads unchanged", async (name) => {
-  const reading = await readStatements(readFileSync(`test/fixtures/statements/${name}`));
+  const reading = await readStatements(readFileSync(`test/fixtures/statements/${name}`), "2027-01-08");
   expect(await unpack(structuredClone(pack(reading)))).toEqual(reading);
 });

@@ -25,6 +25,10 @@ test("asks about dates that are in order only when read month first", async () =
   expect(period).toEqual({ start: "2026-08-03", end: "2026-10-02" });
 });
 
+test("asks about dates that are past only when read month first", async () => {
+  expect((await read(plain("01/04/2027,A,-1", "01/05/2027,B,-1"))).question.topic).toBe("dateOrder");
+});
+
 test("asks which sheet to read, so that none is passed over unseen", async () => {
   const sheet = (name, amount) => ({
     sheet: name,

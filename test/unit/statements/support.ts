@@ -2,10 +2,12 @@ import { readFileSync } from "node:fs";
 import { newLinesOf } from "@/lib/domain/statements/duplicates";
 import { readStatements } from "@/lib/domain/statements/read-statements";
 
+export const TODAY = "2027-01-08";
+
 export const sample = (name) => readFileSync(new URL(`../../fixtures/statements/${name}`, import.meta.url));
 
 export const read = (content, choices, remembered) =>
-  readStatements(Buffer.from(content), choices, remembered);
+  readStatements(Buffer.from(content), TODAY, choices, remembered);
 
 export const plain = (...rows) => ["Date,Description,Amount", ...rows].join("\n");
 

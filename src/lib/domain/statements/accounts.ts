@@ -1,9 +1,9 @@
-import { memoize } from "es-toolkit";
+import { uniq } from "es-toolkit";
 import { Refusal } from "../refusal";
 import { headingKey } from "../tables/header";
-import { cellOf, type Row, textOf } from "../tables/rows";
+import { cellOf, onceForEachRun, type Row, textOf } from "../tables/rows";
 import type { Source, StatedAccount } from "./formats/source";
-import type { ReadRow } from "./read-rows";
+import type { ReadRows } from "./read-rows";
 import type { StatementLine } from "./statement";
 
 export interface AccountLines {
@@ -18,38 +18,36 @@ export interface AccountLines {
 const MAX_ACCOUNTS = 50;
 const CARD_NUMBER = /^[3-6]\d{3,5}[*x]{5,8}\d{4}$/i;
 
-export function splitByAccount(read: readonly ReadRow[], source: Source): AccountLines[] {
-  const keyOf = accountKeyReader(read, source);
-  const groups = new Map<string, { row: Row; lines: StatementLine[] }>();
-  for (const { row, line } of read) {
-    const key = keyOf(row);
-    const group = groups.get(key);
-    if (group) group.lines.push(line);
-    else groups.set(key, { row, lines: [line] });
-  }
-  if (groups.size > MAX_ACCOUNTS) {
+export function splitByAccount({ rows, lines }: ReadRows, source: Source): AccountLines[] {
+  const keyOfRow = rows.map(accountKeyReader(rows, source));
+  const keys = uniq(keyOfRow);
+  if (keys.length > MAX_ACCOUNTS) {
     throw new Refusal(`This file holds more than ${MAX_ACCOUNTS} accounts. Download fewer at a time.`);
   }
-  return Array.from(groups, ([key, { row, lines }]) => ({
-    ...(key === "" ? fromTitle(source) : fromRow(row, source)),
-    isAlone: groups.size === 1,
-    lines,
-  }));
+  const isAlone = keys.length === 1;
+  return keys.map((key) => {
+    const row = key && rows[keyOfRow.indexOf(key)];
+    return {
+      ...(row ? fromRow(row, source) : fromTitle(source)),
+      isAlone,
+      lines: isAlone ? lines : lines.filter((_, at) => keyOfRow[at] === key),
+    };
+  });
 }
 
-function accountKeyReader(read: readonly ReadRow[], { format, table, layout }: Source): (row: Row) => string {
+function accountKeyReader(rows: readonly Row[], { format, table, layout }: Source): (row: Row) => string {
   const { account, accountName } = table.columns;
   if (layout.hasNamedAccounts || format !== "table") {
-    const keyOfName = memoize(headingKey);
+    const keyOfName = onceForEachRun(headingKey);
     return (row) => keyOfName(cellOf(row, account ?? accountName));
   }
   if (account === undefined || layout.hasCardholderNumbers) return () => "";
-  const numberOf = memoize(accountNumberOf);
+  const numberOf = onceForEachRun(accountNumberOf);
   const keyOf = (row: Row) => numberOf(cellOf(row, account)) ?? "";
   if (layout.bank) return keyOf;
   // In a layout we don't know, the column may hold categories or the other party's account.
-  const keys = new Set(read.map(({ row }) => keyOf(row)));
-  return keys.has("") || keys.size > Math.max(2, read.length / 2) ? () => "" : keyOf;
+  const keys = new Set(rows.map(keyOf));
+  return keys.has("") || keys.size > Math.max(2, rows.length / 2) ? () => "" : keyOf;
 }
 
 type Identity = Pick<AccountLines, "number" | "name" | "stated">;

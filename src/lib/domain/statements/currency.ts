@@ -1,10 +1,11 @@
+import { once } from "es-toolkit";
 import { Refusal } from "../refusal";
 import type { Table } from "../tables/header";
 import { type Meaning, MONEY_MEANINGS } from "./meanings";
 
-const CODES = new Set(Intl.supportedValuesOf("currency"));
 const SYMBOLS: Record<string, string> = { "€": "EUR", $: "USD", "¥": "JPY", "₹": "INR" };
-const names = new Intl.DisplayNames("en-GB", { type: "currency" });
+const codes = once(() => new Set(Intl.supportedValuesOf("currency")));
+const names = once(() => new Intl.DisplayNames("en-GB", { type: "currency" }));
 
 /** For a currency column, where anything but sterling is foreign. Gives "Euro (EUR)" or the like. */
 export function foreignCurrency(cell: string): string | null {
@@ -15,8 +16,8 @@ export function foreignCurrency(cell: string): string | null {
 /** For an amount or a heading, which may carry a code or a symbol. */
 export function foreignCurrencyIn(text: string): string | null {
   const marks = text.match(/[€$¥₹]|(?<![A-Za-z])[A-Z]{3}(?![A-Za-z])/g) ?? [];
-  const code = marks.map((mark) => SYMBOLS[mark] ?? mark).find((mark) => mark !== "GBP" && CODES.has(mark));
-  return code ? `${names.of(code)} (${code})` : null;
+  const code = marks.map((mark) => SYMBOLS[mark] ?? mark).find((mark) => mark !== "GBP" && codes().has(mark));
+  return code ? `${names().of(code)} (${code})` : null;
 }
 
 /** A currency that the headings or title rows declare for the whole file. */

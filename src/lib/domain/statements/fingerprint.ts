@@ -12,12 +12,12 @@ type Fingerprinted = Pick<
  * The lines must be in order of day, and are changed in place.
  */
 export function addFingerprints(lines: readonly Fingerprinted[]): void {
-  const occurrences = new Map<string, number>();
+  let occurrences = new Map<string, number>();
   let day = "";
   let compactDay = "";
   for (const line of lines) {
     if (line.day !== day) {
-      occurrences.clear();
+      occurrences = new Map();
       day = line.day;
       compactDay = day.replaceAll("-", "");
     }

@@ -1,6 +1,7 @@
 import { compact, range } from "es-toolkit";
+import type { Day } from "../day";
 import { type Columns, headingKey, type Table } from "../tables/header";
-import { cellOf, columnOf, type Row, textOf } from "../tables/rows";
+import { cellOf, columnOf, onceForEachRun, type Row, textOf } from "../tables/rows";
 import type { Choices } from "./choices";
 import { currencyRefusal, declaredForeignCurrency, foreignCurrency } from "./currency";
 import { directionOf } from "./directions";
@@ -8,14 +9,15 @@ import { lasting } from "./fingerprint";
 import type { Layout } from "./layouts";
 import type { Meaning } from "./meanings";
 import { realigner } from "./realign";
-import { statementDayReader, withDatesCarriedDown } from "./row-days";
+import { statementDays, withDatesCarriedDown } from "./row-days";
 import { moneyReader } from "./row-money";
-import { asSummary, asUnmoved, inForeignCurrency, type Skip, unreadable } from "./skips";
+import { asSummary, asUnmoved, inForeignCurrency, type Skip } from "./skips";
 import type { SkippedRow, StatementLine } from "./statement";
 
-export interface ReadRow {
-  row: Row;
-  line: StatementLine;
+/** Each line was read from the row in the same place. */
+export interface ReadRows {
+  rows: Row[];
+  lines: StatementLine[];
 }
 
 const MAX_TEXT_LENGTH = 500;
@@ -24,22 +26,27 @@ const MAX_TEXT_LENGTH = 500;
 export function readRows(
   table: Table<Meaning>,
   layout: Layout,
+  today: Day,
   choices: Choices,
-): { read: ReadRow[]; skipped: SkippedRow[] } {
+): { read: ReadRows; skipped: SkippedRow[] } {
   let currency = declaredForeignCurrency(table);
   if (currency) throw currencyRefusal(currency);
 
   const { rows, skipped } = aligned(table);
   const readRow = rowReader({ ...table, rows }, layout, choices);
-  const read: ReadRow[] = [];
-  for (const row of rows) {
-    const outcome = readRow(row);
+  const days = statementDays(columnOf(rows, table.columns.date), today, choices.dateOrder);
+  const read: ReadRows = { rows: [], lines: [] };
+  rows.forEach((row, at) => {
+    const outcome = readRow(row, days[at] ?? "");
     if ("reason" in outcome) {
       skipped.push({ line: row.line, reason: outcome.reason });
       currency ??= outcome.foreignCurrency ?? null;
-    } else read.push({ row, line: outcome });
-  }
-  if (read.length === 0 && currency) throw currencyRefusal(currency);
+    } else {
+      read.rows.push(row);
+      read.lines.push(outcome);
+    }
+  });
+  if (read.lines.length === 0 && currency) throw currencyRefusal(currency);
   return { read, skipped };
 }
 
@@ -57,28 +64,23 @@ function aligned(table: Table<Meaning>): { rows: Row[]; skipped: SkippedRow[] } 
 
 function rowReader(table: Table<Meaning>, layout: Layout, choices: Choices) {
   const { columns } = table;
-  const readDay = statementDayReader(columnOf(table.rows, columns.date), choices.dateOrder);
+  const readCurrency = onceForEachRun(foreignCurrency);
   const readMoney = moneyReader(table, layout.decimalMark ?? choices.decimalMark);
   const readDetails = detailsReader(table);
 
-  return (row: Row): StatementLine | Skip => {
+  return (row: Row, day: Day | Skip): StatementLine | Skip => {
     const details = readDetails(row);
     const unmoved =
       asUnmoved(row, columns, layout) ?? asSummary(details || wordsOf(row, columns.payee ?? columns.type));
     if (unmoved) return unmoved;
-    const day = readDay(cellOf(row, columns.date));
-    if (!day) return unreadable("date", cellOf(row, columns.date));
-    const currency = foreignCurrency(cellOf(row, columns.currency));
+    if (typeof day !== "string") return day;
+    const currency = readCurrency(cellOf(row, columns.currency));
     if (currency) return inForeignCurrency(currency);
     const money = readMoney(row);
     if ("reason" in money) return money;
 
     const type = wordsOf(row, columns.direction ?? columns.type);
-    const payee = payeeOf(
-      row,
-      columns,
-      money.amountPence > 0 && directionOf(cellOf(row, columns.direction)) !== "out",
-    );
+    const payee = payeeOf(row, columns, money.amountPence > 0);
     const reference = wordsOf(row, columns.reference);
     return {
       line: row.line,
@@ -97,7 +99,7 @@ function rowReader(table: Table<Meaning>, layout: Layout, choices: Choices) {
 }
 
 function wordsOf(row: Row, column: number | undefined): string {
-  return textOf(row, column).slice(0, MAX_TEXT_LENGTH);
+  return column === undefined ? "" : textOf(row, column).slice(0, MAX_TEXT_LENGTH);
 }
 
 /** Some banks spread their wording over "Narrative 1", "Narrative 2" and so on. */
@@ -114,16 +116,15 @@ function detailsReader({ headings, columns: { description } }: Table<Meaning>): 
       .slice(0, MAX_TEXT_LENGTH);
 }
 
-function payeeOf(row: Row, columns: Columns<Meaning>, isMoneyIn: boolean): string {
-  return (
-    wordsOf(row, columns.merchant) ||
-    (isMoneyIn && wordsOf(row, columns.payer)) ||
-    wordsOf(row, columns.payee)
-  );
+function payeeOf(row: Row, columns: Columns<Meaning>, isPositive: boolean): string {
+  const payer = isPositive && wordsOf(row, columns.payer);
+  const isFromPayer = payer && directionOf(cellOf(row, columns.direction)) !== "out";
+  return wordsOf(row, columns.merchant) || (isFromPayer ? payer : wordsOf(row, columns.payee));
 }
 
 /** Names the payee once, whether or not the details do. */
 function describe(payee: string, details: string): string {
-  if (payee === "" || headingKey(details).includes(headingKey(payee))) return details;
+  if (details === "") return payee.trim();
+  if (details.includes(payee) || headingKey(details).includes(headingKey(payee))) return details;
   return `${payee} ${details}`.slice(0, MAX_TEXT_LENGTH).trim();
 }

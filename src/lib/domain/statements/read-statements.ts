@@ -1,4 +1,5 @@
 import { findKey } from "es-toolkit";
+import type { Day } from "../day";
 import { Refusal } from "../refusal";
 import type { Columns } from "../tables/header";
 import { type OpenedFile, openFile, sheetsOf } from "../tables/open-file";
@@ -43,14 +44,16 @@ const OTHER_FORMATS = { MT940: /^:60[FM]:[CD]\d{6}/m, XML: /^\s*<\?xml/, JSON: /
  */
 export async function readStatements(
   bytes: Uint8Array,
+  today: Day,
   choices: Choices = {},
   remembered: Readonly<Record<string, Choices>> = {},
 ): Promise<StatementReading> {
-  return readOpened(await openFile(bytes), choices, remembered);
+  return readOpened(await openFile(bytes), today, choices, remembered);
 }
 
 function readOpened(
   file: OpenedFile,
+  today: Day,
   choices: Choices,
   remembered: Readonly<Record<string, Choices>>,
 ): StatementReading {
@@ -59,7 +62,7 @@ function readOpened(
     const source = sourceOf(file, choices);
     layoutKey = layoutKeyOf(source);
     const columns = { ...remembered[layoutKey]?.columns, ...choices.columns };
-    const read = readSource(source, { ...choices, columns });
+    const read = readSource(source, today, { ...choices, columns });
     const wasCard = !choices.positiveIs && remembered[layoutKey]?.positiveIs === "money-out";
     const question = wasCard && doubtAfterCard(read.statements);
     return question ? { layoutKey, question } : { format: source.format, layoutKey, ...read };
@@ -68,7 +71,7 @@ function readOpened(
     const { topic } = error.question;
     const answer = topic === "sheet" || choices[topic] ? undefined : remembered[layoutKey]?.[topic];
     if (answer === undefined) return { layoutKey, question: error.question };
-    return readOpened(file, { ...choices, [topic]: answer }, remembered);
+    return readOpened(file, today, { ...choices, [topic]: answer }, remembered);
   }
 }
 
@@ -92,13 +95,17 @@ function layoutKeyOf({ format, table }: Source): string {
   return `${family}-${hashOfWords((table.headings.length > 0 ? table.headings : contentsOf(table)).join())}`;
 }
 
-function readSource(found: Source, choices: Choices): Omit<StatementFile, "format" | "layoutKey"> {
+function readSource(
+  found: Source,
+  today: Day,
+  choices: Choices,
+): Omit<StatementFile, "format" | "layoutKey"> {
   if (found.table.rows.length === 0) throw new Refusal("This statement has no transactions.");
   const hasColumns = found.format === "table";
   const columns = hasColumns ? mapColumns(found.table, choices.columns) : found.table.columns;
   const source = { ...found, table: { ...found.table, columns } };
 
-  const { read, skipped } = readRows(source.table, source.layout, choices);
+  const { read, skipped } = readRows(source.table, source.layout, today, choices);
   const accounts = splitByAccount(read, source).map((account) => settleAmounts(account, source, choices));
   return {
     statements: accounts.flatMap((account) => buildStatement(account, source.layout.bank ?? null) ?? []),

@@ -1,20 +1,56 @@
-import type { Day } from "../day";
-import { type DateOrder, dateOrderOf, dayReader, readDay } from "../tables/days";
+import { compact, uniq } from "es-toolkit";
+import { addDays, type Day, formatDay } from "../day";
+import { type DateOrder, dateOrderOf, dayReader } from "../tables/days";
 import type { Table } from "../tables/header";
 import { cellOf, type Row } from "../tables/rows";
 import { ChoiceNeeded } from "./choices";
 import type { Meaning } from "./meanings";
+import { type Skip, unreadable } from "./skips";
 
 const DATES_TO_SHOW_AN_ORDER = 5;
+/** Over a long weekend, a bank dates payments on the next working day. */
+const MOST_DAYS_AHEAD = 7;
+const EARLIEST_DAY: Day = "1980-01-01";
 
-export function statementDayReader(column: string[], chosen?: DateOrder): (cell: string) => Day | null {
-  const order = chosen ?? (runsOnlyMonthFirst(column) ? null : dateOrderOf(column));
-  if (order) return dayReader(column, order);
-  const example = column.find((cell) => readDay(cell) !== readDay(cell, "month-first"));
+/** Each cell's day, or why it can't be the day of a bank line. */
+export function statementDays(column: string[], today: Day, chosen?: DateOrder): (Day | Skip)[] {
+  const lastDay = addDays(today, MOST_DAYS_AHEAD);
+  const days = chosen ? column.map(dayReader(chosen)) : daysInOwnOrder(column, lastDay);
+  return days.map((day, at) => {
+    if (!day) return unreadable("date", column[at] ?? "");
+    if (day > lastDay) return { reason: `Its date, ${formatDay(day)}, is in the future` };
+    return day < EARLIEST_DAY ? { reason: `Its date, ${formatDay(day)}, is too long ago` } : day;
+  });
+}
+
+function daysInOwnOrder(column: string[], lastDay: Day): (Day | null)[] {
+  const [readDayFirst, readMonthFirst] = [dayReader("day-first"), dayReader("month-first")];
+  const days = column.map(readDayFirst);
+  const order = column.some((cell, at) => !days[at] && readMonthFirst(cell))
+    ? dateOrderOf(column)
+    : "day-first";
+  if (order === "month-first") return column.map(readMonthFirst);
+  const fitsEither = column.every((cell, at) => !days[at] || readMonthFirst(cell));
+  if (order && !(fitsEither && isLikelier(column.map(readMonthFirst), days, lastDay))) return days;
+
+  const example = column.find((cell, at) => days[at] !== readMonthFirst(cell));
   throw new ChoiceNeeded("dateOrder", `In dates such as ${example}, does the day or the month come first?`, [
     ["Day first, as in the UK", "day-first"],
     ["Month first, as in the US", "month-first"],
   ]);
+}
+
+/** Whether only the first of two readings keeps the dates in order, or out of the future. */
+function isLikelier(one: (Day | null)[], other: (Day | null)[], lastDay: Day): boolean {
+  const [days, otherDays] = [uniq(compact(one)), uniq(compact(other))];
+  const isPast = (day: Day) => day <= lastDay;
+  if (days.every(isPast) && !otherDays.every(isPast)) return true;
+  return days.length >= DATES_TO_SHOW_AN_ORDER && areInOrder(days) && !areInOrder(otherDays);
+}
+
+function areInOrder(days: Day[]): boolean {
+  const sorted = days.toSorted().join();
+  return days.join() === sorted || days.toReversed().join() === sorted;
 }
 
 /**
@@ -39,19 +75,4 @@ export function withDatesCarriedDown({
     above = row.cells[date] || above;
     return isUndated(row, index) ? { ...row, cells: row.cells.with(date, above) } : row;
   });
-}
-
-/** Every date could be either, but they are in order only when read the American way. */
-function runsOnlyMonthFirst(column: string[]): boolean {
-  if (!column.every((cell) => /^\d\d?\D\d/.test(cell) && readDay(cell) && readDay(cell, "month-first"))) {
-    return false;
-  }
-  const dates = [...new Set(column)];
-  return dates.length >= DATES_TO_SHOW_AN_ORDER && runs(dates, "month-first") && !runs(dates, "day-first");
-}
-
-function runs(dates: string[], order: DateOrder): boolean {
-  const days = dates.map((date) => readDay(date, order));
-  const sorted = days.toSorted().join();
-  return days.join() === sorted || days.toReversed().join() === sorted;
 }

@@ -1,8 +1,7 @@
-import { sumBy } from "es-toolkit";
 import { negate, type Pence } from "../money";
-import { type DecimalMark, decimalMarkOf, isBlankAmount, readAmount } from "../tables/amounts";
+import { DECISIVE_LEAD, type DecimalMark, decimalMarkOf, isBlankAmount, readAmount } from "../tables/amounts";
 import type { Table } from "../tables/header";
-import { cellOf, columnOf, type Row } from "../tables/rows";
+import { cellOf, cellsDown, columnOf, type Row } from "../tables/rows";
 import { ChoiceNeeded } from "./choices";
 import { foreignCurrencyIn } from "./currency";
 import { directionOf } from "./directions";
@@ -12,15 +11,17 @@ import type { StatementLine } from "./statement";
 
 type Money = Pick<StatementLine, "amountPence" | "feePence" | "balancePence">;
 
+const UNSIGNED_MEANINGS: Meaning[] = ["moneyIn", "moneyOut", "fee"];
+
 /** Amounts keep the sign they were written with. `settleAmounts` later decides what that means. */
 export function moneyReader(table: Table<Meaning>, mark?: DecimalMark): (row: Row) => Money | Skip {
   const reader = (meaning: Meaning) => columnReader(table, meaning, mark);
   const readSigned = unmarkedAsDebits(table, reader("amount"));
   const readNet = reader("net");
   const readBalance = reader("balance");
-  const readIn = usuallyPositive(table.rows, reader("moneyIn"));
-  const readOut = usuallyPositive(table.rows, reader("moneyOut"));
-  const readFee = usuallyPositive(table.rows, reader("fee"));
+  const readIn = reader("moneyIn");
+  const readOut = reader("moneyOut");
+  const readFee = reader("fee");
   const { columns } = table;
 
   return (row) => {
@@ -58,16 +59,19 @@ type ColumnReader = (row: Row) => Pence | null;
 function columnReader(table: Table<Meaning>, meaning: Meaning, chosen?: DecimalMark): ColumnReader {
   const column = table.columns[meaning];
   if (column === undefined) return () => null;
-  const mark = chosen ?? markOf(table, columnOf(table.rows, column));
-  return (row) => readAmount(cellOf(row, column), mark);
+  const mark = chosen ?? markOf(table, column);
+  const read: ColumnReader = (row) => readAmount(cellOf(row, column), mark);
+  return UNSIGNED_MEANINGS.includes(meaning) ? usuallyPositive(table.rows, read) : read;
 }
 
-function markOf({ rows, columns }: Table<Meaning>, cells: string[]): DecimalMark {
+function markOf({ rows, columns }: Table<Meaning>, column: number): DecimalMark {
   const mark =
-    decimalMarkOf(cells) ??
+    decimalMarkOf(cellsDown(rows, column)) ??
     decimalMarkOf(MONEY_MEANINGS.flatMap((meaning) => columnOf(rows, columns[meaning])));
   if (mark) return mark;
-  const example = cells.find((cell) => /\.\d{3}/.test(cell))?.slice(0, 20);
+  const example = columnOf(rows, column)
+    .find((cell) => /\.\d{3}/.test(cell))
+    ?.slice(0, 20);
   throw new ChoiceNeeded("decimalMark", `In amounts such as ${example}, what does the point separate?`, [
     ["Pounds from pence", "."],
     ["Thousands", ","],
@@ -88,7 +92,12 @@ function unmarkedAsDebits({ rows, columns }: Table<Meaning>, read: ColumnReader)
 
 /** Banks write money out and fees with either sign. The rarer sign in the column marks a reversal. */
 function usuallyPositive(rows: readonly Row[], read: ColumnReader): ColumnReader {
-  if (sumBy(rows, (row) => Math.sign(read(row) ?? 0)) >= 0) return read;
+  let lead = 0;
+  for (const row of rows) {
+    lead += Math.sign(read(row) ?? 0);
+    if (Math.abs(lead) === DECISIVE_LEAD) break;
+  }
+  if (lead >= 0) return read;
   return (row) => {
     const pence = read(row);
     return pence === null ? null : negate(pence);

@@ -1,13 +1,14 @@
 import { memoize } from "es-toolkit";
 import { addDays, type Day, dayOf, MONTH_NAMES, partsOf } from "../day";
-import { plainly } from "./rows";
+import { Refusal } from "../refusal";
+import { onceForEachRun, plainly } from "./rows";
 
 export type DateOrder = "day-first" | "month-first";
 
 const EXCEL_EPOCH: Day = "1899-12-30";
 const MAX_DATE_LENGTH = 60;
 const WEEKDAY = /^(?:mon|tue|wed|thu|fri|sat|sun)[a-z]*[.,]?\s+/;
-const TIME = /(?:t|,?\s+(?:at |- )?)\d{1,2}:\d\d.*$|^\d\d?:[\d:]+(?: ?[ap]m)?,? /;
+const TIME = /(?:t|,?\s+(?:at |- )?)\d{1,2}:\d\d.*$|^\d\d?:[\d:]+(?: ?[ap]m)?,? /i;
 const TIME_WITHOUT_COLON = /(?<=\d\d) \d\d?(?:\.\d\d| ?[ap]m)\b.*$|(?<=^\d{8})t?\d{6}z?$/;
 const YEAR_FIRST = /^(\d{4})[-/. ]+(\d\d?|[a-z]{3,9})[-/. ]+(\d\d?)$/;
 const COMPACT = /^(\d{4})(0\d|1[0-2])(\d\d)$/;
@@ -19,7 +20,9 @@ const MONTH_THEN_DATE = /^([a-z]{3,9})[-/.\s]*(\d\d?)(?:st|nd|rd|th)?[-/,\s]+(\d
 /** The day as written, whatever time or zone follows it. Null if it is not a real date. */
 export function readDay(cell: string, order: DateOrder = "day-first"): Day | null {
   if (cell.length > MAX_DATE_LENGTH) return null;
-  const text = plainly(cell).replace(WEEKDAY, "").replace(TIME, "").replace(TIME_WITHOUT_COLON, "");
+  const text = /^[\d/-]{0,10}$/.test(cell)
+    ? cell
+    : plainly(cell).replace(WEEKDAY, "").replace(TIME, "").replace(TIME_WITHOUT_COLON, "");
   if (/^\d{5}(\.\d+)?$/.test(text)) return readDay(addDays(EXCEL_EPOCH, parseInt(text)));
 
   const yearFirst = YEAR_FIRST.exec(text) ?? COMPACT.exec(text);
@@ -48,17 +51,21 @@ export function dateOrderOf(column: readonly string[]): DateOrder | null {
   return fits.dayFirst === 0 && (fits.monthFirst > 1 || fits.either === 0) ? "month-first" : null;
 }
 
-/** Reads every cell of a column in the same order, and each distinct date once. */
-export function dayReader(
-  column: readonly string[],
-  order: DateOrder = dateOrderOf(column) ?? "day-first",
-): (cell: string) => Day | null {
+/** Reads each distinct date once. */
+export function dayReader(order: DateOrder): (cell: string) => Day | null {
   const read = memoize((date: string) => readDay(date, order));
-  return (cell) => read(withoutTime(cell));
+  return onceForEachRun((cell) => read(withoutTime(cell)));
+}
+
+/** For a file about which nobody can be asked. */
+export function columnDayReader(column: readonly string[]): (cell: string) => Day | null {
+  const order = dateOrderOf(column);
+  if (order) return dayReader(order);
+  throw new Refusal("Some dates in this file put the month first. Write them all as day/month/year.");
 }
 
 function withoutTime(cell: string): string {
-  return cell.includes(":") && cell.length <= MAX_DATE_LENGTH ? cell.toLowerCase().replace(TIME, "") : cell;
+  return cell.includes(":") && cell.length <= MAX_DATE_LENGTH ? cell.replace(TIME, "") : cell;
 }
 
 function realDay(yearText = "", monthText = "", dateText = ""): Day | null {

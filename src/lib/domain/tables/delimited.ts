@@ -13,7 +13,11 @@ export function readDelimited(text: string): Row[] {
     throw new Refusal("This file has more than 500,000 lines. Split it into smaller files.", "too-large");
   }
   const delimiter = delimiterOf(text);
-  const { data, errors } = Papa.parse<string[]>(withQuotesClosedUp(text), { delimiter, newline: "\n" });
+  const { data, errors } = Papa.parse<string[]>(withQuotesClosedUp(text), {
+    delimiter,
+    newline: "\n",
+    fastMode: false,
+  });
   const misquoted = new Set(errors.map((error) => error.row));
   const rows: Row[] = [];
   let line = 1;
@@ -39,7 +43,9 @@ function withQuotesClosedUp(text: string): string {
 /** The one that makes the largest regular block. Papa Parse's own guess is misled by title rows. */
 function delimiterOf(text: string): string | undefined {
   const opening = text.slice(0, OPENING_CHARACTERS);
-  return maxBy(DELIMITERS, (delimiter) => {
+  const present = DELIMITERS.filter((delimiter) => opening.includes(delimiter));
+  if (present.length < 2) return present[0] ?? ",";
+  return maxBy(present, (delimiter) => {
     const { data } = Papa.parse<string[]>(opening, { delimiter, newline: "\n" });
     const rowsByWidth = Object.entries(countBy(data, (record) => record.length));
     return Math.max(0, ...rowsByWidth.map(([width, rows]) => (Number(width) - 1) * rows));

@@ -19,7 +19,8 @@ export const MAX_COLUMNS = 500;
 const MAX_HEADING_LENGTH = 100;
 
 export function headingKey(heading: string): string {
-  return heading.toLowerCase().replace(/[^\p{L}\p{N}]/gu, "");
+  // The Unicode pattern is several times slower, and costly to compile.
+  return heading.toLowerCase().replace(/[^ -~]/.test(heading) ? /[^\p{L}\p{N}]/gu : /[^a-z\d]+/g, "");
 }
 
 const synonymKey = memoize(headingKey);
@@ -57,10 +58,11 @@ export function findTable<Meaning extends string>(
   const headings = rows[best]?.cells;
   const columns = matches[best];
   if (!headings || !columns) return null;
+  const isOwnCell = (cell: string, column: number) => cell !== headings[column];
   return {
     titleRows: rows.slice(0, best),
     headings,
     columns,
-    rows: rows.slice(best + 1).filter((row) => row.cells.some((cell, column) => cell !== headings[column])),
+    rows: rows.filter((row, at) => at > best && row.cells.some(isOwnCell)),
   };
 }

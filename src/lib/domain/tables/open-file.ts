@@ -30,7 +30,7 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
   const unreadable = UNREADABLE_KINDS.find(([mime]) => mime.test(type?.mime ?? ""));
   if (unreadable) throw new Refusal(unreadable[1]);
 
-  const text = (await textOf(bytes)).replace(/\r\n?/g, "\n");
+  const text = (await textOf(bytes)).split("\r\n").join("\n").replaceAll("\r", "\n");
   if (text.trim() === "") throw new Refusal("This file is empty.");
   if (/^\s*<(!doctype html|html|head|meta|table)/i.test(text)) {
     throw new Refusal("This is a web page, not a spreadsheet. Open it in Excel and save it as .xlsx or CSV.");

@@ -1,6 +1,6 @@
 import { Refusal } from "../refusal";
 import { formatCount } from "../wording";
-import { dateOrderOf, dayReader } from "./days";
+import { columnDayReader } from "./days";
 import { type Columns, findTable, matchColumns, MAX_COLUMNS, type Table } from "./header";
 import type { List, ListKind } from "./list";
 import { openFile, sheetsOf } from "./open-file";
@@ -44,14 +44,11 @@ export async function openList<Meaning extends string>(
   }
   const columns: Columns<string> = chosen ?? table.columns;
   const dates = kind.dates.flatMap((meaning) => columnOf(table.rows, columns[meaning]));
-  const order = dateOrderOf(dates);
-  if (!order)
-    throw new Refusal("Some dates in this file put the month first. Write them all as day/month/year.");
   return {
     headings: table.headings.slice(0, MAX_COLUMNS),
     columns,
     // A report's footer sits outside the matched columns.
     rows: table.rows.filter((row) => Object.values(columns).some((column) => cellOf(row, column))),
-    dayIn: dayReader(dates, order),
+    dayIn: columnDayReader(dates),
   };
 }

@@ -20,6 +20,22 @@ export function columnOf(rows: readonly Row[], column: number | undefined): stri
   return column === undefined ? [] : rows.map((row) => cellOf(row, column));
 }
 
+/** For a reader that may need only the top of a long column. */
+export function* cellsDown(rows: readonly Row[], column: number | undefined): Generator<string> {
+  for (const row of rows) yield cellOf(row, column);
+}
+
+/** Most dates, currencies and account numbers repeat the cell above, and need not be read again. */
+export function onceForEachRun<Value>(read: (cell: string) => Value): typeof read {
+  let above = "";
+  let value = read(above);
+  return (cell) => {
+    if (cell !== above) value = read(cell);
+    above = cell;
+    return value;
+  };
+}
+
 /** How many cells there are up to the last one that holds something. */
 export function filledWidth(cells: readonly string[]): number {
   let width = cells.length;
@@ -44,7 +60,7 @@ export function plainly(cell: string): string {
 /** A cell's words, on one line. */
 export function textOf(row: Row, column: number | undefined): string {
   const cell = cellOf(row, column);
-  if (cell === "" || (/^\w[ -~]*$/.test(cell) && !cell.includes("  "))) return cell;
+  if (cell === "" || !/^\W|[^ -~]| {2}/.test(cell)) return cell;
   return cell
     .normalize()
     .replace(/[\s\p{Cc}]+/gu, " ")

@@ -1,5 +1,6 @@
 import AdmZip from "adm-zip";
 import readExcelFile from "read-excel-file/node";
+import { dayOf } from "../day";
 import { Refusal } from "../refusal";
 import { filledWidth, type Sheet } from "./rows";
 
@@ -38,20 +39,23 @@ function withinLimits(archive: AdmZip): Buffer {
 
 /** A sheet is read as a full rectangle, so one far-off cell costs as much as all those before it. */
 function cellsSpanned(xml: string): number {
-  let width = 1;
+  let widest = "A";
   let height = 0;
   for (const [, letters = "", row] of xml.matchAll(/\sr\s*=\s*["']([A-Z]*)(\d+)["']/g)) {
-    const column = [...letters].reduce((number, letter) => number * 26 + parseInt(letter, 36) - 9, 0);
-    width = Math.max(width, column);
+    if (letters.length > widest.length || (letters.length === widest.length && letters > widest))
+      widest = letters;
     height = Math.max(height, Number(row));
   }
-  return width * height;
+  return height * [...widest].reduce((width, letter) => width * 26 + parseInt(letter, 36) - 9, 0);
 }
 
 function asText(value: unknown): string {
   if (value instanceof Date)
-    return Number.isNaN(value.getTime()) ? "#DATE" : value.toISOString().slice(0, 10);
+    return Number.isNaN(value.getTime())
+      ? "#DATE"
+      : dayOf(value.getUTCFullYear(), value.getUTCMonth() + 1, value.getUTCDate());
+  if (typeof value !== "string" && typeof value !== "number" && typeof value !== "boolean") return "";
+  const text = String(value).trim();
   // Excel shows 15 digits; the rest is binary noise.
-  if (typeof value === "number") return String(Number(value.toPrecision(15)));
-  return typeof value === "string" || typeof value === "boolean" ? String(value).trim() : "";
+  return typeof value === "number" && text.length > 15 ? String(Number(value.toPrecision(15))) : text;
 }

@@ -2,6 +2,7 @@ import { isUndefined, mapKeys, omitBy, snakeCase } from "es-toolkit";
 import type { ImportChoices } from "@/lib/contracts/imports";
 import type { Choices } from "@/lib/domain/statements/choices";
 import type { StatementFile } from "@/lib/domain/statements/read-statements";
+import { today } from "@/lib/platform/clock";
 import { reportProgress } from "@/lib/platform/http/progress";
 import { readStatementsAside } from "@/lib/platform/statements/read-aside";
 import { ask } from "./questions";
@@ -23,7 +24,8 @@ export async function readFile(businessId: number, file: File, given: ImportChoi
   const choices = choicesOf(given);
   const remembered = await rememberedLayouts(businessId);
   reportProgress("Reading the file", 0);
-  const reading = await readStatementsAside(new Uint8Array(await file.arrayBuffer()), choices, remembered);
+  const bytes = new Uint8Array(await file.arrayBuffer());
+  const reading = await readStatementsAside(bytes, today(), choices, remembered);
   if ("question" in reading) {
     const options = reading.question.options.map((option) => ({
       ...option,

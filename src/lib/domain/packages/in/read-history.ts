@@ -3,7 +3,7 @@ import type { Pence } from "../../money";
 import { Refusal } from "../../refusal";
 import { unreadable } from "../../statements/skips";
 import type { SkippedRow } from "../../statements/statement";
-import { dayReader } from "../../tables/days";
+import { columnDayReader } from "../../tables/days";
 import type { Table } from "../../tables/header";
 import { readTable } from "../../tables/read-table";
 import { cellOf, columnOf, type Row, textOf } from "../../tables/rows";
@@ -105,7 +105,7 @@ export async function readHistory(bytes: Uint8Array): Promise<History> {
   const table = await readTable(bytes, HEADINGS, ["date", "source"]);
   checkColumns(table);
   const { columns } = table;
-  const readDay = dayReader(columnOf(table.rows, columns.date));
+  const readDay = columnDayReader(columnOf(table.rows, columns.date));
   const readRow = rowReader(table);
   const history: History = { rows: [], skipped: [], namesOtherSide: "other" in columns };
   let group = "";

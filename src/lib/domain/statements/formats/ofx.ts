@@ -59,7 +59,8 @@ function closingOf(statement: string): Pence | null {
 }
 
 function dateOf(text: string, tag: string): string {
-  return fieldOf(text, tag).replace(/^(\d{8}).*/, "$1");
+  const date = fieldOf(text, tag);
+  return /^\d{8}/.test(date) ? date.slice(0, 8) : date;
 }
 
 /** OFX allows a comma for the decimal point. */
@@ -72,11 +73,12 @@ const patternFor = memoize(
 );
 
 function fieldOf(text: string, tag: string): string {
-  const [, literal, escaped = ""] = patternFor(tag).exec(text) ?? [];
-  return (literal ?? withoutEntities(escaped)).trim();
+  const match = patternFor(tag).exec(text);
+  return match ? (match[1] ?? withoutEntities(match[2] ?? "")).trim() : "";
 }
 
 function withoutEntities(text: string): string {
+  if (!text.includes("&")) return text;
   return unescape(
     text
       .replaceAll("&apos;", "'")
