@@ -134,3 +134,29 @@ test("the writer carries on after a commit fails", async () => {
   await write((db) => db.practice.create({ data: { name: "Afterwards" } }));
   expect(await read().practice.count({ where: { name: "Afterwards" } })).toBe(1);
 });
+
+test("a statement sent ahead doesn't run once SQLite has rolled its transaction back", async () => {
+  const { id } = await write((db) => db.practice.create({ data: {} }));
+  const failing = write(async (db) => {
+    await db.$executeRaw`INSERT OR ROLLBACK INTO Practice (id) VALUES (${id})`.catch(() => {});
+    await db.practice.create({ data: { name: "Sent ahead" } });
+  });
+
+  await expect(failing).rejects.toThrow("already failed");
+  expect(await read().practice.count({ where: { name: "Sent ahead" } })).toBe(0);
+});
+
+test("reads are answered while a slow statement is being written", async () => {
+  let reads = 0;
+  await write(async (db) => {
+    const reading = setInterval(
+      () =>
+        void read()
+          .practice.count()
+          .then(() => reads++),
+    );
+    await db.$queryRaw`WITH RECURSIVE n(i) AS (SELECT 1 UNION ALL SELECT i + 1 FROM n LIMIT 3000000) SELECT max(i) FROM n`;
+    clearInterval(reading);
+    expect(reads).toBeGreaterThan(2);
+  });
+});

@@ -1,4 +1,5 @@
 import { chunk } from "es-toolkit";
+import pLimit from "p-limit";
 import { Prisma } from "@/generated/prisma/client";
 import { breathe } from "../breathe";
 import type { Db } from "./client";
@@ -14,7 +15,7 @@ export type NewRow<Name extends Table> = Exclude<
 
 /** Prisma refuses a longer `in` list than this beside other conditions. */
 export const MOST_PARAMETERS = 900;
-const BATCH_ROWS = 5000;
+const BATCH_ROWS = 2500;
 const BATCH_CHARACTERS = 200_000;
 /** JSON holds no bare line break, so this can only come between rows. */
 const ROW_BREAK = ",\n";
@@ -87,13 +88,22 @@ function queryGiving(rows: Record<string, unknown>[], columns: string[]): Sql {
     FROM jsonb_each(${json})`;
 }
 
-/** Sends each batch as one JSON parameter, and lets other requests run in between. */
-async function inBatches(db: Db, rows: readonly object[], statement: (batch: Sql) => Sql): Promise<void> {
+/** Sends each batch as one JSON parameter, and packs the next while the writer saves it. */
+async function inBatches(
+  db: Db,
+  rows: readonly object[],
+  statement: (batch: Sql) => Sql,
+  onSaved?: (rows: number) => void,
+): Promise<void> {
   const columns = Object.keys(rows[0] ?? {});
-  for (const batch of chunk(rows as Record<string, unknown>[], BATCH_ROWS)) {
-    await db.$executeRaw(statement(queryGiving(batch, columns)));
-    if (batch.length === BATCH_ROWS) await breathe();
-  }
+  const inTurn = pLimit(1);
+  await Promise.all(
+    chunk(rows as Record<string, unknown>[], BATCH_ROWS).map(async (batch, place) => {
+      if (place > 0) await inTurn(breathe);
+      await db.$executeRaw(statement(queryGiving(batch, columns)));
+      onSaved?.(batch.length);
+    }),
+  );
 }
 
 /**
@@ -104,17 +114,14 @@ export async function insertRows<Name extends Table, Derived extends keyof NewRo
   db: Db,
   table: Name,
   rows: readonly Omit<NewRow<Name>, NoInfer<Derived>>[],
-  derived = {} as Record<Derived, Sql>,
+  { derived, onSaved }: { derived?: Record<Derived, Sql>; onSaved?: (rows: number) => void } = {},
 ): Promise<void> {
   const columns = quoted(Object.keys({ ...rows[0], ...derived }));
-  const cells = joinSql([sql`*`, ...Object.values<Sql>(derived)]);
+  const cells = joinSql([sql`*`, ...Object.values<Sql>(derived ?? {})]);
   // The OFFSET stops SQLite from picking a cell out again wherever it is named.
-  await inBatches(
-    db,
-    rows,
-    (batch) =>
-      sql`INSERT INTO ${quoted([table])} (${columns}) SELECT ${cells} FROM (${batch} LIMIT -1 OFFSET 0)`,
-  );
+  const insert = (batch: Sql) =>
+    sql`INSERT INTO ${quoted([table])} (${columns}) SELECT ${cells} FROM (${batch} LIMIT -1 OFFSET 0)`;
+  await inBatches(db, rows, insert, onSaved);
 }
 
 /** Gives each row, found by its id, its own new values. */

@@ -13,18 +13,19 @@ const UNCODED = {
   expensePence: sql`max(-amountPence, 0)`,
 };
 
-export type NewTransaction = Omit<NewRow<"Transaction">, "businessId" | "status" | keyof typeof UNCODED>;
+export type NewTransaction = Omit<
+  NewRow<"Transaction">,
+  "serial" | "businessId" | "status" | keyof typeof UNCODED
+>;
 
 /** The only way to add transactions. They start pending and uncoded. */
 export async function insertTransactions(
   { db, businessId }: Pick<Ledger, "db" | "businessId">,
   rows: readonly NewTransaction[],
+  onSaved?: (rows: number) => void,
 ): Promise<void> {
-  await insertRows(db, "Transaction", rows, {
-    ...UNCODED,
-    businessId: sql`${businessId}`,
-    status: sql`'pending'`,
-  });
+  const derived = { ...UNCODED, businessId: sql`${businessId}`, status: sql`'pending'` };
+  await insertRows(db, "Transaction", rows, { derived, onSaved });
   // Triggers do this for changes and deletions, but one here would slow every import.
   const days = anyOf(uniq(rows.map(({ day }) => day)));
   await db.$executeRaw`INSERT OR IGNORE INTO StaleDay SELECT ${businessId}, value FROM ${days}`;

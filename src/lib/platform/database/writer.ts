@@ -1,0 +1,64 @@
+import { Worker } from "node:worker_threads";
+import {
+  DriverAdapterError,
+  type SqlQuery,
+  type SqlResultSet,
+  type Transaction,
+} from "@prisma/driver-adapter-utils";
+import { asyncNoop } from "es-toolkit";
+import { MODEST_HEAP } from "../workers/heap";
+import { Thread } from "../workers/thread";
+import { databaseFile } from "./file";
+
+export type Step =
+  | { action: "start"; file: string; script: string }
+  | { action: "queryRaw" | "executeRaw"; query: SqlQuery }
+  | { action: "close" };
+
+export const DRIVER = { provider: "sqlite", adapterName: "pencewick" } as const;
+
+function startWorker(): Worker {
+  return new Worker(new URL("./writer-worker.ts", import.meta.url), {
+    resourceLimits: { ...MODEST_HEAP, maxYoungGenerationSizeMb: 3 },
+  });
+}
+
+/** The one connection that writes. It has its own thread, so that no read waits for the disk. */
+export class Writer {
+  private thread?: Thread<Step, unknown>;
+
+  async begin(): Promise<Transaction> {
+    await this.start("BEGIN IMMEDIATE");
+    return {
+      ...DRIVER,
+      queryRaw: (query) => this.send<SqlResultSet>({ action: "queryRaw", query }),
+      executeRaw: (query) => this.send<number>({ action: "executeRaw", query }),
+      // Prisma then sends COMMIT or ROLLBACK as it does any other statement.
+      options: { usePhantomQuery: false },
+      commit: asyncNoop,
+      rollback: asyncNoop,
+    };
+  }
+
+  checkpoint(): Promise<void> {
+    return this.start("PRAGMA wal_checkpoint");
+  }
+
+  async close(): Promise<void> {
+    await this.thread?.ask({ action: "close" });
+    await this.thread?.stop();
+  }
+
+  private start(script: string): Promise<void> {
+    return this.send({ action: "start", file: databaseFile(), script });
+  }
+
+  private async send<Result>(step: Step): Promise<Result> {
+    if (!this.thread || this.thread.hasEnded) this.thread = new Thread(startWorker());
+    const answer = await this.thread.ask(step);
+    if ("output" in answer) return answer.output as Result;
+    // Prisma knows SQLite's errors by their class, which they lose between threads.
+    const { fault } = answer as { fault: DriverAdapterError };
+    throw fault.cause ? new DriverAdapterError(fault.cause) : fault;
+  }
+}
