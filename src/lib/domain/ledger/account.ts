@@ -1,3 +1,4 @@
+import { once } from "es-toolkit";
 import { Refusal } from "../refusal";
 import { type ChartAccount, CONTROL_CODES, type ControlAccount } from "./chart";
 
@@ -9,15 +10,17 @@ export interface Account extends ChartAccount {
 /** One business's accounts, in code order. */
 export class Chart<Stored extends Account = Account> {
   readonly #byId: Map<number, Stored>;
-  readonly #byName: Map<string, Stored>;
+  readonly #byName = once(
+    () =>
+      new Map(
+        this.accounts.flatMap((account) =>
+          [account.name, account.code].map((name) => [name.toLowerCase(), account]),
+        ),
+      ),
+  );
 
   constructor(readonly accounts: readonly Stored[]) {
     this.#byId = new Map(accounts.map((account) => [account.id, account]));
-    this.#byName = new Map(
-      accounts.flatMap((account) =>
-        [account.name, account.code].map((name) => [name.toLowerCase(), account]),
-      ),
-    );
   }
 
   find(id: number): Stored | undefined {
@@ -33,7 +36,7 @@ export class Chart<Stored extends Account = Account> {
 
   /** By code or by name, in any case. */
   named(codeOrName: string): Stored {
-    const account = this.#byName.get(codeOrName.trim().toLowerCase());
+    const account = this.#byName().get(codeOrName.trim().toLowerCase());
     if (!account) throw new Refusal(`There is no category "${codeOrName}" in this chart of accounts`);
     return account;
   }

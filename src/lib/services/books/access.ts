@@ -1,9 +1,10 @@
+import { LRUCache } from "lru-cache";
 import type { Business, Engagement, Prisma, VatRegistration } from "@/generated/prisma/client";
 import type { BooksRef } from "@/lib/contracts/fields";
 import { found, Refusal } from "@/lib/domain/refusal";
 import { type Actor, isStaff, type Staff } from "@/lib/platform/auth/actor";
-import { untilNextCommit } from "@/lib/platform/database/cached";
 import { read } from "@/lib/platform/database/client";
+import { noSql, select, sql } from "@/lib/platform/database/sql";
 
 /** A business that the actor has been allowed into. Nothing reads or writes books without one. */
 export interface Books {
@@ -40,42 +41,38 @@ export async function businessesOpenTo(userId: string): Promise<Business[]> {
   });
 }
 
-async function businessOfCustomer(
-  practiceId: string,
-  customerId: string,
-  businessId?: number,
-): Promise<number> {
-  const link = await read().customerBusiness.findFirst({
-    where: {
-      customerId,
-      businessId,
-      customer: { practiceId, status: "active" },
-      business: { engagements: { some: { practiceId, endedAt: null } } },
-    },
-    orderBy: { businessId: "asc" },
-  });
-  return found(link, "Customer").businessId;
-}
+type Revision = Pick<Engagement, "id" | "revision">;
 
-async function engagedBusiness(practiceId: string, ref: BooksRef): Promise<Omit<ClientBooks, "actor">> {
-  const businessId = ref.user_id
-    ? await businessOfCustomer(practiceId, ref.user_id, ref.company_pk)
-    : ref.company_pk;
-  if (businessId === undefined) throw new Refusal("Name the books with user_id or company_pk", "invalid");
+/** Who may come in is asked every time. What they find is kept until a trigger moves the revision. */
+const opened = new LRUCache<string, Omit<ClientBooks, "actor">>({ max: 500 });
 
-  const engaged = await read().engagement.findUnique({
-    where: { practiceId_businessId: { practiceId, businessId }, endedAt: null },
-    include: { business: { include: withRegistrations } },
-  });
-  const { business, ...engagement } = found(engaged, "Company");
-  return { business, engagement };
+async function engagementFor(practiceId: string, { user_id, company_pk }: BooksRef): Promise<Revision> {
+  if (!user_id && company_pk === undefined)
+    throw new Refusal("Name the books with user_id or company_pk", "invalid");
+  const theirs = sql`SELECT businessId FROM Customer JOIN CustomerBusiness ON customerId = Customer.id
+    WHERE Customer.id = ${user_id} AND Customer.practiceId = ${practiceId} AND status = 'active'`;
+  const [engagement] = await select<Revision>(
+    read(),
+    sql`SELECT id, revision FROM Engagement WHERE practiceId = ${practiceId} AND endedAt IS NULL
+      ${user_id ? sql`AND businessId IN (${theirs})` : noSql}
+      ${company_pk === undefined ? noSql : sql`AND businessId = ${company_pk}`} ORDER BY businessId LIMIT 1`,
+  );
+  return found(engagement, user_id ? "Customer" : "Company");
 }
 
 /** For staff: an engagement is the only way in. */
 export async function openClientBooks(staff: Staff, ref: BooksRef): Promise<ClientBooks> {
-  const question = ["books", staff.practiceId, ref.user_id, ref.company_pk];
-  const engaged = await untilNextCommit(read(), question, () => engagedBusiness(staff.practiceId, ref));
-  return { actor: staff, ...engaged };
+  const { id, revision } = await engagementFor(staff.practiceId, ref);
+  const known = opened.get(id);
+  if (known?.engagement.revision === revision) return { actor: staff, ...known };
+
+  const engaged = await read().engagement.findUnique({
+    where: { id },
+    include: { business: { include: withRegistrations } },
+  });
+  const { business, ...engagement } = found(engaged, "Company");
+  opened.set(id, { business, engagement });
+  return { actor: staff, business, engagement };
 }
 
 /** For the calls that the dashboard and the phone app share. */
