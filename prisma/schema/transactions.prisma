@@ -25,7 +25,9 @@ enum Flow {
 
 /// What people see. Approving one posts a journal.
 model Transaction {
-  id            String            @id
+  /// What a `DayDigest` knows it by. Unlike SQLite's own rowid, it is never changed or used again.
+  serial        Int               @id @default(autoincrement())
+  id            String            @unique
   businessId    Int
   kind          TransactionKind
   status        TransactionStatus
@@ -97,7 +99,7 @@ model DayDigest {
   incomePence  Int
   expensePence Int
   vatPence     Int
-  /// All their searchable text.
+  /// Two lines for each transaction: its searchable words, then its serial, income, expense and VAT.
   wording      String
 
   @@id([businessId, day, status])

@@ -11,7 +11,12 @@ import { transaction, transactionDetail } from "./transaction-views";
 export const MOST_SPLITS = 100;
 
 export const transactionFilter = z.object({
-  search: z.string().trim().max(200).optional(),
+  search: z
+    .string()
+    .overwrite((value) => value.replace(/[\0\n]/g, " "))
+    .trim()
+    .max(200)
+    .optional(),
   type: keyOf(FLOW_LABELS).optional(),
   /** An account's name or code, or `Uncategorised`. */
   category: text().optional(),

@@ -90,5 +90,9 @@ export async function listThreads(actor: Actor, filters: ThreadFilters): Promise
 /** Unlike the list's own search, this looks in what was written too. */
 export function searchThreads(actor: Actor, search: string, take: number): Promise<ListedThread[]> {
   const contents = sql`(SELECT group_concat(content, ' ') FROM Message WHERE threadId = Thread.id)`;
-  return latestThreads(actor, holdingWords(SUBJECT_AND_SENDERS, search, contents), take);
+  return latestThreads(
+    actor,
+    holdingWords(sql`concat_ws(' ', ${SUBJECT_AND_SENDERS}, ${contents})`, search),
+    take,
+  );
 }

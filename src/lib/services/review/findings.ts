@@ -31,7 +31,7 @@ export function watchedLines(
       importId: sql`CAST(importId AS TEXT)`,
       accountCode: sql`(SELECT code FROM Account WHERE id = categoryId)`,
     },
-    sql`FROM "Transaction" WHERE kind NOT IN ('invoice', 'bill') AND rowid IN (SELECT rowid FROM "Transaction"
+    sql`FROM "Transaction" WHERE kind NOT IN ('invoice', 'bill') AND serial IN (SELECT serial FROM "Transaction"
         WHERE businessId = ${businessId} AND status IN ${LIVE} AND day <= ${until} ORDER BY day DESC LIMIT ${LINES_WATCHED})`,
   );
 }

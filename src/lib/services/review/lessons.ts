@@ -39,14 +39,14 @@ async function codingHistory({ db, businessId }: BooksReader, purpose: Purpose):
       correctedAt: sql`chosenAt`,
     },
     sql`FROM "Transaction" item CROSS JOIN Account ON Account.id = categoryId
-        WHERE item.rowid IN (
-          SELECT * FROM (SELECT rowid FROM "Transaction" WHERE businessId = ${businessId}
+        WHERE item.serial IN (
+          SELECT * FROM (SELECT serial FROM "Transaction" WHERE businessId = ${businessId}
             AND status = 'completed' ORDER BY day DESC LIMIT ${lines})
           UNION ALL
-          SELECT * FROM (SELECT rowid FROM "Transaction" WHERE businessId = ${businessId} AND chosenAt IS NOT NULL
+          SELECT * FROM (SELECT serial FROM "Transaction" WHERE businessId = ${businessId} AND chosenAt IS NOT NULL
             AND +status IN ${LIVE} ORDER BY chosenAt DESC LIMIT ${CORRECTIONS_LEARNED})
           UNION ALL
-          SELECT * FROM (SELECT rowid FROM "Transaction" WHERE businessId = ${businessId} AND kind <> 'bank'
+          SELECT * FROM (SELECT serial FROM "Transaction" WHERE businessId = ${businessId} AND kind <> 'bank'
             AND kind = 'receipt' AND +status IN ${LIVE} ORDER BY day DESC LIMIT ${receipts})
         ) AND ${TEACHES}`,
   );

@@ -43,7 +43,7 @@ async function readBallots(db: Db, businessId: number): Promise<Ballot[]> {
     db,
     CODED,
     sql`FROM "Transaction" item CROSS JOIN Account ON Account.id = categoryId
-        WHERE item.rowid IN (SELECT rowid FROM "Transaction" WHERE businessId = ${businessId}
+        WHERE item.serial IN (SELECT serial FROM "Transaction" WHERE businessId = ${businessId}
           AND status = 'completed' ORDER BY day DESC LIMIT ${LINES_FROM_EACH}) AND ${TEACHES}`,
   );
   return ballotsOf(lines);

@@ -12,7 +12,7 @@ import { selectBatches, selectMany } from "@/lib/platform/database/sql";
 import type { Download } from "@/lib/platform/http/answer";
 import { openBooks } from "../books/access";
 import { csvDownload, download, pdfDownload } from "../downloads";
-import { matching } from "./filter";
+import { sift } from "./filter";
 import { orderBy } from "./ordering";
 import { printedList } from "./printed-list";
 import { readerOf } from "./reader";
@@ -55,7 +55,7 @@ export async function exportTransactions(
   if (format === "pdf")
     return pdfDownload(actor.practiceId, await printedList(reader, books.business.name, query));
 
-  const where = matching(reader, query);
+  const { where } = await sift(reader, query);
   const from = fromTransactions(where, orderBy(query));
   const columns = columnsFor(reader.chart);
   const title = `${books.business.name} transactions`;

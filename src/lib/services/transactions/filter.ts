@@ -6,17 +6,20 @@ import { toPence } from "@/lib/domain/money";
 import { Refusal } from "@/lib/domain/refusal";
 import { today } from "@/lib/platform/clock";
 import { anyOf, joinSql, type Sql, sql } from "@/lib/platform/database/sql";
-import { containing } from "@/lib/platform/database/words";
 import { type BooksReader, SETTLED_PENCE, SHOWN } from "../books/loading";
+import { type Hits, search } from "./search";
 
-const SEARCHED = [sql`description`, sql`reference`, sql`payee`, sql`invoiceNumber`];
+export const FEW_ROWS = 2000;
 const WRITTEN_AMOUNT = /^£?[\d,]{1,12}\.\d\d$/;
 
-function searchFor(text: string): Sql {
-  const tests = SEARCHED.map((column) => sql`(${column} NOT NULL AND ${column} ${containing(text)})`);
-  if (WRITTEN_AMOUNT.test(text))
-    tests.push(sql`abs(amountPence) = ${toPence(Number(text.replace(/[£,]/g, "")))}`);
-  return sql`(${joinSql(tests, " OR ")})`;
+type Filter = TransactionFilter & { ids?: string[] };
+
+interface Sifted {
+  /** The condition on a transaction called `item`. */
+  where: Sql;
+  /** Whether it asks anything that the digests can't answer. */
+  testsRows: boolean;
+  hits?: Hits;
 }
 
 function inCategory(category: string, chart: Chart): Sql {
@@ -24,10 +27,8 @@ function inCategory(category: string, chart: Chart): Sql {
   return sql`+id IN (SELECT transactionId FROM Split WHERE accountId = ${chart.named(category).id})`;
 }
 
-type Filter = TransactionFilter & { ids?: string[] };
-
 /** The business, statuses and days, which a `DayDigest` has as well as a transaction. */
-export function scopeOf({ businessId }: BooksReader, { status, window, start_date, end_date }: Filter): Sql {
+function scopeOf({ businessId }: BooksReader, { status, window, start_date, end_date }: Filter): Sql {
   if (start_date && end_date && start_date > end_date) {
     throw new Refusal("The start date can't be after the end date", "invalid");
   }
@@ -40,9 +41,9 @@ export function scopeOf({ businessId }: BooksReader, { status, window, start_dat
   return joinSql(tests, " AND ");
 }
 
-/** The rest of the filter, on a transaction called `item`. A `+` keeps SQLite on the list's own index. */
-export function rowTests({ chart }: BooksReader, filter: Filter): Sql[] {
-  const { search, type, category, account_id, ids } = filter;
+/** A `+` keeps SQLite on the list's own index. */
+function rowTests({ chart }: BooksReader, filter: Filter): Sql[] {
+  const { type, category, account_id, ids } = filter;
   const tests = [];
   if (ids) tests.push(sql`+id IN ${anyOf(ids)}`);
   if (type) tests.push(sql`flow = ${type}`);
@@ -51,15 +52,25 @@ export function rowTests({ chart }: BooksReader, filter: Filter): Sql[] {
   if (filter.unpaid) {
     tests.push(sql`kind IN ('invoice', 'bill') AND status = 'completed' AND amountPence <> ${SETTLED_PENCE}`);
   }
-  if (search) tests.push(searchFor(search));
   return tests;
 }
 
-/** The condition on a `DayDigest` that its day may hold a match. Amounts are not in its wording. */
-export function mayHoldMatch({ search }: Filter): Sql {
-  return search && !WRITTEN_AMOUNT.test(search) ? sql`wording ${containing(search)}` : sql`TRUE`;
+/** Many rows fill a page at once from the list's own index, but a few would take a pass over all of it. */
+export function among(serials: number[], where: Sql): Sql {
+  return serials.length > FEW_ROWS
+    ? sql`${where} AND +serial IN ${anyOf(serials)}`
+    : sql`+(${where}) AND serial IN ${anyOf(serials)}`;
 }
 
-export function matching(books: BooksReader, filter: Filter): Sql {
-  return joinSql([scopeOf(books, filter), ...rowTests(books, filter)], " AND ");
+export async function sift(books: BooksReader, filter: Filter): Promise<Sifted> {
+  const [scope, tests] = [scopeOf(books, filter), rowTests(books, filter)];
+  const where = joinSql([scope, ...tests], " AND ");
+  const testsRows = tests.length > 0;
+  if (!filter.search) return { where, testsRows };
+
+  const hits = await search(books.db, scope, filter.search);
+  if (!WRITTEN_AMOUNT.test(filter.search)) return { where: among(hits.serials, where), testsRows, hits };
+  const pence = toPence(Number(filter.search.replace(/[£,]/g, "")));
+  const isFound = sql`abs(amountPence) = ${pence} OR serial IN ${anyOf(hits.serials)}`;
+  return { where: sql`${where} AND (${isFound})`, testsRows: true };
 }

@@ -9,7 +9,7 @@ import type { Ledger } from "../books/change";
 import { type BooksReader, idsOf, loadTransactions } from "../books/loading";
 import { refuseIfStale } from "./authority";
 import { inBrief } from "./enter";
-import { matching } from "./filter";
+import { sift } from "./filter";
 import { refuseTooMany } from "./too-many";
 
 /** One that has just been matched or deleted is passed over, but an id from other books is refused. */
@@ -26,7 +26,7 @@ async function chosenRows(ledger: Ledger, { ids, filter, count }: Selection): Pr
   if (ids && !filter) return namedRows(ledger, ids);
   if (ids || !filter) throw new Refusal("Give either ids or a filter", "invalid");
 
-  const where = matching(ledger, filter);
+  const { where } = await sift(ledger, filter);
   await refuseTooMany(ledger.db, where, "Choose a shorter period.");
   const hits = await select<{ id: string }>(ledger.db, sql`SELECT id FROM "Transaction" item WHERE ${where}`);
   if (count !== undefined && count !== hits.length) {

@@ -2,38 +2,42 @@ import type { TransactionQuery, TransactionSummary } from "@/lib/contracts/trans
 import { selectCached } from "@/lib/platform/database/cached";
 import { select, type Sql, sql } from "@/lib/platform/database/sql";
 import type { BooksReader } from "../books/loading";
-import { matching, mayHoldMatch, rowTests, scopeOf } from "./filter";
+import { among, FEW_ROWS, sift } from "./filter";
 import { afterCursor, orderBy } from "./ordering";
+import type { Totals } from "./search";
 
-interface Totals extends Omit<TransactionSummary, "net_income"> {
-  /** A JSON list, kept only when a filter leaves few. */
-  rowids?: string | null;
+interface Totalled {
+  where: Sql;
+  totals: Totals;
 }
 
-const FEW_ROWS = 2000;
 const IF_LIVE = sql`FILTER (WHERE status <> 'cancelled')`;
 
 function sumsOf(transactions: Sql): Sql {
-  return sql`total(item.incomePence) ${IF_LIVE} AS total_income, total(item.expensePence) ${IF_LIVE} AS total_expenses,
-    total(item.vatPence) ${IF_LIVE} AS total_tax, total(${transactions}) FILTER (WHERE status = 'pending') AS pending,
+  return sql`total(incomePence) ${IF_LIVE} AS total_income, total(expensePence) ${IF_LIVE} AS total_expenses,
+    total(vatPence) ${IF_LIVE} AS total_tax, total(${transactions}) FILTER (WHERE status = 'pending') AS pending,
     total(${transactions}) AS total_transactions`;
 }
 
-function totalsOf(books: BooksReader, query: TransactionQuery): Promise<readonly Totals[]> {
-  if (rowTests(books, query).length === 0) {
-    const sums = sumsOf(sql`transactions`);
-    return select(books.db, sql`SELECT ${sums} FROM DayDigest item WHERE ${scopeOf(books, query)}`);
-  }
-  const isSelective = query.search || query.category || query.unpaid;
-  const rowids = isSelective
-    ? sql`iif(count(*) <= ${FEW_ROWS}, json_group_array(item.rowid), NULL)`
-    : sql`NULL`;
+async function sumRows(where: Sql, isSelective: boolean): Promise<Totalled> {
+  const ifFew = isSelective ? sql`iif(count(*) <= ${FEW_ROWS}, json_group_array(serial), NULL)` : sql`NULL`;
   // Every page and every order of one list has the same totals.
-  return selectCached(
-    sql`SELECT ${sumsOf(sql`1`)}, ${rowids} AS rowids
-      FROM DayDigest CROSS JOIN "Transaction" item USING (businessId, day, status)
-      WHERE ${mayHoldMatch(query)} AND ${matching(books, query)}`,
+  const [sums] = await selectCached(
+    sql`SELECT ${sumsOf(sql`1`)}, ${ifFew} AS serials FROM "Transaction" item WHERE ${where}`,
   );
+  const { serials, ...totals } = sums as Totals & { serials: string | null };
+  return { where: serials ? among(JSON.parse(serials) as number[], where) : where, totals };
+}
+
+async function totalled(books: BooksReader, query: TransactionQuery): Promise<Totalled> {
+  const { where, testsRows, hits } = await sift(books, query);
+  if (testsRows) return sumRows(where, Boolean(query.search || query.category || query.unpaid));
+  if (hits) return { where, totals: hits.totals };
+  const [totals] = await select(
+    books.db,
+    sql`SELECT ${sumsOf(sql`transactions`)} FROM DayDigest WHERE ${where}`,
+  );
+  return { where, totals: totals as Totals };
 }
 
 /** The totals of all that match, and the condition for the first `limit` of them after the cursor. */
@@ -42,13 +46,10 @@ export async function survey(
   query: TransactionQuery & { cursor?: string | null },
   limit?: number,
 ): Promise<{ summary: TransactionSummary; onPage: Sql }> {
-  const [{ rowids, ...totals }] = (await totalsOf(books, query)) as [Totals];
-  const where = sql`${matching(books, query)} AND ${afterCursor(query)}`;
-  // Many hits fill a page at once, but a few would take a pass over every row, so those are named.
-  // A row may have changed since, or given up its rowid to another business's.
-  const rest = rowids ? sql`rowid IN (SELECT value FROM json_each(${rowids})) AND +(${where})` : where;
+  const { where, totals } = await totalled(books, query);
+  const rest = sql`${where} AND ${afterCursor(query)}`;
   const onPage = limit
-    ? sql`rowid IN (SELECT rowid FROM "Transaction" item WHERE ${rest} ${orderBy(query)} LIMIT ${limit})`
+    ? sql`serial IN (SELECT serial FROM "Transaction" item WHERE ${rest} ${orderBy(query)} LIMIT ${limit})`
     : rest;
   return { summary: { ...totals, net_income: totals.total_income - totals.total_expenses }, onPage };
 }
