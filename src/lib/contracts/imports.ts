@@ -13,6 +13,7 @@ const importChoices = z.object({
   date_order: z.enum(["day-first", "month-first"]).optional(),
   decimal_mark: z.enum([".", ","]).optional(),
   positive_is: z.enum(["money-in", "money-out"]).optional(),
+  unmarked: z.enum(["money-in", "money-out"]).optional(),
   fees: z.enum(["included", "separate"]).optional(),
   account_id: accountChoice.optional(),
   /** For a file of several accounts, by the place of each in `statements`. */

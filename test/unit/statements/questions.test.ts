@@ -3,11 +3,21 @@ import writeExcelFile from "write-excel-file/node";
 import { amountsOf, plain, read, statementOf } from "./support";
 
 const card = plain("01/09/2026,TESCO STORES,20.00", "02/09/2026,COSTA,3.20");
+const strayPlus = plain("01/09/2026,Invoice 1,+9", "02/09/2026,Invoice 2,3");
 
+// prettier-ignore
 test.each([
   ["positiveIs", card, [-2000, -320], [2000, 320]],
   ["columns", "01/09/2026,A,20.00,\n02/09/2026,B,,3.20", [-2000, 320], [2000, -320]],
   ["columns", "Date,Description,Amount,Amount\n01/09/2026,A,-5,-6", [-500], [-600]],
+  ["positiveIs", "Date,Type,Amount,Running total\n01/09/2026,Payment,9,9\n02/09/2026,Payment,3,12", [-900, -300], [900, 300]],
+  ["positiveIs", "Date,Type,Amount\n01/09/2026,Standing order,9", [-900], [900]],
+  ["positiveIs", "Date,Supplier,Cost\n01/09/2026,Penn,9", [-900], [900]],
+  ["unmarked", strayPlus, [900, -300], [900, 300]],
+  ["columns", "Date,Description,Amount,Band\n01/09/2026,A,9,C\n02/09/2026,B,3,D", [900, -300], [900, 300]],
+  ["columns", "Date,Details,Debit,Credit,Balance\n01/09/2026,A,9,,109\n02/09/2026,B,,3,106", [-900, 300], [900, -300]],
+  ["sheet", "Date,Details,Out,In\n01/09/2026,A,9,\nDate,Details,In,Out\n02/09/2026,B,3,", [-900], [300]],
+  ["sheet", `Account number,11112222\n${plain("01/09/2026,A,-9")}\nAccount number,33334444\n${plain("02/09/2026,B,-3")}`, [-900], [-300]],
   ["decimalMark", plain("01/09/2026,A,-3.000"), [-300], [-300000]],
   ["fees", "Date,Description,Amount,Fee\n01/09/2026,A,-10,1", [-1100], [-1000]],
 ])("asks about %s, and follows either answer", async (topic, file, ...outcomes) => {
@@ -49,4 +59,11 @@ test("a remembered answer settles the same doubt, and leaves a clear file alone"
   const sale = "01/09/2026,Invoice 12,500.00";
   expect((await read(plain(sale), {}, remembered)).question.topic).toBe("positiveIs");
   expect(await firstAmount(plain(sale, "02/09/2026,Rent,-800.00"))).toBe(50000);
+});
+
+test("what a lone plus meant in one file says nothing of the next", async () => {
+  const remembered = {
+    [(await read(strayPlus)).layoutKey]: { positiveIs: "money-out", unmarked: "money-out" },
+  };
+  expect((await read(strayPlus, {}, remembered)).question.topic).toBe("unmarked");
 });

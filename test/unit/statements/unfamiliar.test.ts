@@ -19,8 +19,19 @@ const QIF = "D01/09/2026\nT1250\nPHARBOUR\n^\nD14/09/2026\nT-3.20\nPKETTLE\n^\nD
 // prettier-ignore
 test.each([
   ["CR on credits and nothing on debits", sheet("Amount", "1250 CR", "3.20", "40")],
-  ["a plus on credits and nothing on debits", sheet("Amount", "+1250", "3.20", "40")],
+  ["a plus on credits and nothing on debits", sheet("Amount,Balance", "+1250,1350", "3.20,1346.80", "40,1306.80")],
   ["flags under any heading", sheet("Amount,Ind", "1250,C", "3.20,D", "40,D")],
+  ["flags that the balance bears out", sheet("Amount,Code,Balance", "1250,C,1350", "3.20,D,1346.80", "40,D,1306.80")],
+  ["letters that the signs contradict", sheet("Amount,Band", "1250,D", "-3.20,C", "-40,D")],
+  ["income and expense under any heading", sheet("Amount,Kind", "1250,Income", "3.20,Expense", "40,Expense")],
+  ["a bank's codes for types", sheet("Amount,Type", "1250,BGC", "3.20,POS", "40,D/D")],
+  ["types with underscores", sheet("Amount,Type", "1250,FASTER_PAYMENT_IN", "3.20,CARD_PAYMENT", "40,DIRECT_DEBIT")],
+  ["CR on a card whose charges are positive", sheet("Card member,Account #,Amount", "A,1,1250 CR", "A,1,3.20", "A,1,40")],
+  ["a card's repayment with no sign", sheet("Type,Amount,Card ending", "Payment,1250,4417", "Purchase,3.20,4417", "Purchase,40,4417")],
+  ["a summary above the table", `Date,Opening balance,Money in,Money out,Balance\n30/09/2026,0,1250,43.20,1206.80\n\n${signed}`],
+  ["a summary below the table", `${signed}\n\nDate,Money out,Money in\n30/09/2026,43.20,1250`],
+  ["a summary above unknown headings", `Account,As at,Balance\nCurrent,30/09/2026,1206.80\n${signed.replace(/.*/, "When,What,How much")}`],
+  ["pending rows in a table of their own", `Pending transactions\n${plain("15/09/2026,A,-1")}\nCleared\n${signed}`],
   ["a flag on credits alone", sheet("Amount,", "1250,CR", "3.20,", "40,")],
   ["signs in a column of their own", sheet("Sign,Amount", "+,1250", "-,3.20", "-,40")],
   ["flags beside a card's signs", sheet("Amount,Dr/Cr", "-1250,CR", "3.20,DR", "40,DR")],
@@ -55,6 +66,13 @@ test.each([
 test.each([
   ["rents paid by standing order", sheet("Type,Amount", "Standing order,900", "Standing order,800", "Direct debit,-40"), [90000, 80000, -4000]],
   ["a card's repayment typed as a payment", sheet("Type,Amount", "Payment,50", "Purchase,3", "Purchase,4").replace("HARBOUR", "PAYMENT RECEIVED"), [5000, -300, -400]],
+  ["a card's refund and repayment that outnumber its charges", plain("01/09/2026,PAYMENT - THANK YOU,-50", "02/09/2026,A REFUND,-3", "14/09/2026,B,4"), [5000, 300, -400]],
+  ["a card's direct debit", sheet("Amount,Card ending", "-50,1", "3,1", "4,1").replace("HARBOUR", "Payment made"), [5000, -300, -400]],
+  ["a fall in what is owed", `${sheet("Amount,Dr/Cr,Balance", "45,DR,145", "10,DR,155", "100,CR,55")}`, [-4500, -1000, 10000]],
+  ["payments that raise a bank balance", sheet("Type,Amount,Balance", "Payment,9,109", "Payment,3,112", "Payment,4,116"), [900, 300, 400]],
+  ["a card reader's takings", sheet("Type,Total,Fee,Net", "Card payment,9,-1,8", "Card payment,3,-1,2", "Payment,4,-1,3"), [800, 200, 300]],
+  ["takings by debit card", sheet("Process as,Total,Fee,Payout", "DEBIT,9,1,8", "CREDIT,3,1,2", "DEBIT,4,1,3"), [800, 200, 300]],
+  ["each of several amounts with a plus", sheet("Amount", "+9", "+3", "4"), [900, 300, -400]],
   ["a card's repayment with no thanks", plain("01/09/2026,PAYMENT RECEIVED,-50", "02/09/2026,A,3", "03/09/2026,B,4"), [5000, -300, -400]],
 ])("takes %s as money in", async (_, file, amounts) => {
   expect(await amountsOf(file)).toEqual(amounts);
@@ -79,12 +97,34 @@ test.each([
   ["a bounced receipt in a cash book", sheet("Type,Amount", "Receipt,9", "Payment,3", "Receipt,-4"), [900, -300, -400]],
   ["a dash for a missing type", sheet("Type,Amount", "-,9", "-,3", "DD,-4"), [900, 300, -400]],
   ["a stray plus", sheet("Type,Amount", "Income,+9", "Income,3", "Expense,4"), [900, 300, -400]],
+  ["a stray plus beside a balance", sheet("Amount,Balance", "9,109", "+3,112", "4,116"), [900, 300, 400]],
+  ["a band beside a balance", sheet("Band,Amount,Balance", "C,9,109", "D,3,112", "D,4,116"), [900, 300, 400]],
   ["a plus on nothing", sheet("Amount", "9", "3", "+0.00"), [900, 300]],
   ["the kind of card", sheet("Amount,Card type", "9,Debit", "3,Credit", "4,Debit"), [900, 300, 400]],
   ["a pair of card checks in OFX", ofxOf("OTHER 9", "OTHER -3", "DEBIT 0.00", "DEBIT 0.00"), [900, -300]],
   ["a pair of refunded debits in OFX", ofxOf("POS -9", "DEBIT 3", "DEBIT 4"), [-900, 300, 400]],
 ])("%s turns no other row round", async (_, file, amounts) => {
   expect(await amountsOf(file)).toEqual(amounts);
+});
+
+test("in OFX with no signs, a payment leaves a bank account and repays a card", async () => {
+  const file = ofxOf("DEBIT 9", "PAYMENT 3", "CREDIT 4", "XFER 5");
+  expect(await amountsOf(file)).toEqual([-900, -300, 400]);
+  expect(await amountsOf(file.replace("STMTRS", "CCSTMTRS"))).toEqual([-900, 300, 400]);
+  expect((await read(file)).skipped).toEqual([
+    { line: 4, reason: "Nothing shows whether it is money in or money out" },
+  ]);
+  expect((await read(ofxOf("PAYMENT 9", "PAYMENT 3"))).question.topic).toBe("positiveIs");
+});
+
+test("a marketplace's fee with no sale beside it is money out", async () => {
+  const file = sheet("Amount,Fees & Taxes,Net", "£20.00,-£0.70,£19.30", "--,-£1.30,-£1.30", "--,--,--");
+  expect(await amountsOf(file)).toEqual([1930, -130]);
+});
+
+test("payments that a processor has not collected are skipped", async () => {
+  const file = sheet("Amount,Status", "9,paid_out", "3,pending_submission", "4,customer_approval_denied");
+  expect(await amountsOf(file)).toEqual([900]);
 });
 
 test("joins numbered narratives", async () => {
@@ -102,6 +142,8 @@ test.each([
 
 test.each([
   [signed.replace("Amount", "Amount (pence)"), "in pence"],
+  ["Date        Details    Amount\n01/09/2026  HARBOUR  1,250.00", "lines up its columns with spaces"],
+  [signed.replace("01/09/2026", "2026-01-09"), "swapped the day and month"],
   [":20:STATEMENT\n:60F:C260901GBP500,00\n", "MT940"],
   ['<?xml version="1.0"?><Workbook/>', "XML"],
   ['[{"date": "2026-09-01", "amount": 5}]', "JSON"],

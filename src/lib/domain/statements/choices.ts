@@ -9,6 +9,8 @@ export interface Choices {
   dateOrder?: DateOrder;
   decimalMark?: DecimalMark;
   positiveIs?: "money-in" | "money-out";
+  /** What the amounts with no plus are, in a file where some have one. */
+  unmarked?: "money-in" | "money-out";
   fees?: "included" | "separate";
 }
 

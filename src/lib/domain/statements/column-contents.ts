@@ -13,9 +13,13 @@ export function isAmount(cell: string): boolean {
   return readAmount(cell, ".") !== null || readAmount(cell, ",") !== null;
 }
 
+export function isDate(cell: string): boolean {
+  return (readDay(cell) ?? readDay(cell, "month-first")) !== null;
+}
+
 /** A bare number is a date only under a heading that says so. */
 export function isWrittenDate(cell: string): boolean {
-  return (readDay(cell) ?? readDay(cell, "month-first")) !== null && !isAmount(cell);
+  return isDate(cell) && !isAmount(cell);
 }
 
 /** Choosing columns asks the same of a table many times, which would be most of the cost of a short file. */

@@ -1,18 +1,17 @@
-import { compact, maxBy, omit, omitBy, pickBy, sumBy, uniq } from "es-toolkit";
+import { maxBy, omit, omitBy, pickBy, sumBy, uniq } from "es-toolkit";
 import { Refusal } from "../refusal";
 import type { Table } from "../tables/header";
 import { columnOf } from "../tables/rows";
 import { ChoiceNeeded, type Choices } from "./choices";
 import { type Contents, contentsOf, describeColumns, sampleOf } from "./column-contents";
-import { directionOf } from "./directions";
+import { holdsFlags } from "./flags";
 import type { Meaning } from "./meanings";
-import { type Mapping, moneyMappings, withOneSourceOfMoney, withSides } from "./money-columns";
+import { isNetOfFees, type Mapping, moneyMappings, withOneSourceOfMoney, withSides } from "./money-columns";
 
 type Chosen = NonNullable<Choices["columns"]>;
 
 const MAX_MONEY_COLUMNS = 6;
 const MISNAMED = /^(day holding text|transaction holding money)$/i;
-const FLAG = /^([-+]|c|cr|crdt|credit|d|dr|db|dbit|debit|in|out)?$/i;
 
 /** The user's choices come first, then the headings, then what the remaining columns hold. */
 export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping {
@@ -39,8 +38,17 @@ export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping 
     const amounts = withRivals(table, columns.amount, spare("money")).map((amount) => ({ amount }));
     Object.assign(columns, onlyOne(table, chosen, "amount", amounts));
   }
+  if (
+    "amount" in columns &&
+    "fee" in columns &&
+    !("balance" in columns) &&
+    !("net" in { ...columns, ...chosen })
+  ) {
+    const net = spare("money").find((at) => isNetOfFees(table, at, columns));
+    if (net !== undefined) columns.net = net;
+  }
   if (columns.amount !== undefined && !("direction" in { ...columns, ...chosen })) {
-    const direction = spare("text", "empty").find((at) => holdsFlags(table, at, differentCells(at)));
+    const direction = spare("text", "empty").find((at) => holdsFlags(table, at, columns, chosen));
     if (direction !== undefined) columns.direction = direction;
   }
   if ((columns.description ?? columns.payee ?? columns.merchant) === undefined) {
@@ -58,15 +66,6 @@ function withRivals({ headings }: Table<Meaning>, amount: number, spare: number[
   const isRival = (heading?: string) =>
     heading && (heading === headings[amount] || (showsVat && /^(total|gross)$/i.test(heading)));
   return [amount, ...spare.filter((at) => isRival(headings[at]))];
-}
-
-/** "Debit" and "Credit" may be kinds of card, and a flag after the balance says if that is overdrawn. */
-function holdsFlags(table: Table<Meaning>, column: number, cells: string[]): boolean {
-  if (/bal/i.test(`${table.headings[column - 1]} ${table.headings[column]}`)) return false;
-  if (/card|funding|method/i.test(table.headings[column] ?? "")) return false;
-  const isTelling =
-    cells.some((cell) => /^[cd]r$/i.test(cell)) || uniq(compact(cells.map(directionOf))).length === 2;
-  return isTelling && cells.every((cell) => FLAG.test(cell));
 }
 
 function withChoices(matched: Mapping, chosen: Chosen): Mapping {

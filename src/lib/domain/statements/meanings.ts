@@ -5,12 +5,14 @@ export const SYNONYMS = {
     "Completed date", "Date completed", "Finished on", "Date", "Transaction date", "Posting date",
     "Posted date", "Date posted", "Post date", "Booking date", "Booked", "Entry date", "Txn date",
     "Trans date", "Payment date", "Date of transaction", "Created", "Created UTC", "Created on",
-    "Created at", "Date time", "Date and time", "Timestamp", "Posted", "Value date", "Clearance date", "Day",
+    "Created at", "Date time", "Date and time", "Timestamp", "Posted", "Value date", "Clearance date",
+    "Transaction creation date", "Day",
   ],
   amount: [
     "Billing amount", "Amount (GBP)", "Amount in GBP", "GBP amount", "Sterling amount",
     "Amount", "Transaction amount", "Value", "Gross", "Gross amount",
-    "Source amount (after fees)", "Amt", "Sum", "Total", "GBP", "Debit/Credit", "Credit/Debit",
+    "Source amount (after fees)", "Amt", "Sum", "Total", "Total collected", "GBP",
+    "Debit/Credit", "Credit/Debit",
   ],
   moneyOut: [
     "Money out", "Paid out", "Debit amount", "Debit", "Debits", "Out", "Payments", "Withdrawals",
@@ -21,15 +23,15 @@ export const SYNONYMS = {
     "Money in", "Paid in", "Credit amount", "Credit", "Credits", "In", "Receipts", "Deposits", "Deposit",
     "Lodgements", "Amount in", "Amount credited", "Received", "Incoming", "Inflow", "Income", "Cr",
   ],
-  fee: ["Fee", "Fees", "Total fees", "Fee amount", "Source fee amount"],
-  net: ["Net", "Net amount", "Total amount"],
+  fee: ["Fee", "Fees", "Total fees", "Fee amount", "Source fee amount", "Fees & taxes"],
+  net: ["Net", "Net amount", "Total amount", "Net total"],
   balance: [
     "Balance", "Running balance", "Account balance", "Balance after", "Closing balance", "Ledger balance",
     "Running total", "Bal",
   ],
   currency: [
     "Billing currency", "Currency", "Payment currency", "Account currency", "Source currency",
-    "Currency code", "Ccy",
+    "Posted currency", "Currency code", "Ccy",
   ],
   description: [
     "Description", "Transaction description", "Merchant/Description", "Details", "Transaction details",
@@ -51,4 +53,5 @@ export const SYNONYMS = {
 
 export type Meaning = keyof typeof SYNONYMS;
 
+export const WORDING_MEANINGS = ["description", "payee", "merchant"] as const;
 export const MONEY_MEANINGS = ["amount", "moneyOut", "moneyIn", "fee", "net", "balance"] as const;

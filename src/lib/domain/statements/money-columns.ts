@@ -1,4 +1,4 @@
-import { omit } from "es-toolkit";
+import { compact, difference, omit, sum } from "es-toolkit";
 import type { Pence } from "../money";
 import { amountReader } from "../tables/amounts";
 import type { Columns, Table } from "../tables/header";
@@ -68,9 +68,20 @@ export function moneyMappings(table: Table<Meaning>, known: Mapping, spare: numb
   const mappings: Mapping[] = [...pairs, ...unpaired.map((amount) => ({ amount }))];
   const balances = known.balance === undefined ? spare : [known.balance];
   const proved = mappings
-    .flatMap((mapping) => balances.map((balance) => ({ ...mapping, balance })))
+    .flatMap((mapping) =>
+      difference(balances, Object.values(mapping)).map((balance) => ({ ...mapping, balance })),
+    )
     .filter((mapping) => isBorneOut(table, mapping));
   return proved.length > 0 ? proved : mappings;
+}
+
+/** Whatever its heading, a column that is always the amount less the fee is what was paid over. */
+export function isNetOfFees(table: Table<Meaning>, column: number, { amount, fee }: Mapping): boolean {
+  const [gross, net] = [amountsIn(table, amount), amountsIn(table, column)];
+  const agreements = amountsIn(table, fee).flatMap((pence, at) =>
+    pence ? (gross[at] ?? 0) - (net[at] ?? 0) === Math.abs(pence) * Math.sign(gross[at] ?? 0) : [],
+  );
+  return agreements.length > 0 && agreements.every(Boolean) && sum(compact(gross)) > 0;
 }
 
 function isBorneOut(table: Table<Meaning>, mapping: Mapping): boolean {
@@ -85,7 +96,7 @@ function isBorneOut(table: Table<Meaning>, mapping: Mapping): boolean {
   return sample.length > 1 && agreementOf(movements) === sample.length - 1;
 }
 
-function amountsIn(table: Table<Meaning>, column: number | undefined): (Pence | null)[] {
+export function amountsIn(table: Table<Meaning>, column: number | undefined): (Pence | null)[] {
   const cells = columnOf(sampleOf(table), column);
   return cells.map(amountReader(cells));
 }

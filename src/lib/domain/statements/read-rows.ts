@@ -11,8 +11,9 @@ import type { Meaning } from "./meanings";
 import { realigner } from "./realign";
 import { statementDays, withDatesCarriedDown } from "./row-days";
 import { moneyReader } from "./row-money";
-import { asSummary, asUnmoved, inForeignCurrency, type Skip } from "./skips";
+import { asUnmoved, inForeignCurrency, type Skip } from "./skips";
 import type { SkippedRow, StatementLine } from "./statement";
+import { asSummary } from "./summaries";
 
 /** Each line was read from the row in the same place. */
 export interface ReadRows {

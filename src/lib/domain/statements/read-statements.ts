@@ -21,6 +21,7 @@ import { readRows } from "./read-rows";
 import { settleAmounts } from "./settle-amounts";
 import { doubtAfterCard } from "./signs";
 import type { SkippedRow, Statement } from "./statement";
+import { signUnmarked } from "./unmarked";
 
 export interface StatementFile {
   format: Format;
@@ -35,6 +36,7 @@ export interface StatementFile {
 
 export type StatementReading = StatementFile | { layoutKey: string; question: Question };
 
+const TRUE_OF_ONE_FILE: (keyof Choices)[] = ["sheet", "unmarked"];
 const OPENING_CHARACTERS = 4096;
 const OTHER_FORMATS = { MT940: /^:60[FM]:[CD]\d{6}/m, XML: /^\s*<\?xml/, JSON: /^[\s[]*\{\s*"/ };
 
@@ -69,7 +71,8 @@ function readOpened(
   } catch (error) {
     if (!(error instanceof ChoiceNeeded)) throw error;
     const { topic } = error.question;
-    const answer = topic === "sheet" || choices[topic] ? undefined : remembered[layoutKey]?.[topic];
+    const answer =
+      TRUE_OF_ONE_FILE.includes(topic) || choices[topic] ? undefined : remembered[layoutKey]?.[topic];
     if (answer === undefined) return { layoutKey, question: error.question };
     return readOpened(file, today, { ...choices, [topic]: answer }, remembered);
   }
@@ -106,10 +109,13 @@ function readSource(
   const source = { ...found, table: { ...found.table, columns } };
 
   const { read, skipped } = readRows(source.table, source.layout, today, choices);
-  const accounts = splitByAccount(read, source).map((account) => settleAmounts(account, source, choices));
+  const settled: Choices = signUnmarked(read, source, choices)
+    ? { ...choices, positiveIs: "money-in" }
+    : choices;
+  const accounts = splitByAccount(read, source).map((account) => settleAmounts(account, source, settled));
   return {
     statements: accounts.flatMap((account) => buildStatement(account, source.layout.bank ?? null) ?? []),
-    skipped: [...skipped, ...accounts.flatMap((account) => account.skipped)].sort(
+    skipped: [...(source.skipped ?? []), ...skipped, ...accounts.flatMap((account) => account.skipped)].sort(
       (one, other) => one.line - other.line,
     ),
     mapping: hasColumns ? { available: describeColumns(source.table), columns } : null,

@@ -1,5 +1,6 @@
 import { compact, uniq } from "es-toolkit";
-import { addDays, type Day, formatDay } from "../day";
+import { addDays, type Day, daysBetween, earlierOf, formatDay, laterOf, partsOf } from "../day";
+import { Refusal } from "../refusal";
 import { type DateOrder, dateOrderOf, dayReader } from "../tables/days";
 import type { Table } from "../tables/header";
 import { cellOf, type Row } from "../tables/rows";
@@ -16,6 +17,7 @@ const EARLIEST_DAY: Day = "1980-01-01";
 export function statementDays(column: string[], today: Day, chosen?: DateOrder): (Day | Skip)[] {
   const lastDay = addDays(today, MOST_DAYS_AHEAD);
   const days = chosen ? column.map(dayReader(chosen)) : daysInOwnOrder(column, lastDay);
+  if (!chosen) refuseIfSwapped(column, days);
   return days.map((day, at) => {
     if (!day) return unreadable("date", column[at] ?? "");
     if (day > lastDay) return { reason: `Its date, ${formatDay(day)}, is in the future` };
@@ -38,6 +40,28 @@ function daysInOwnOrder(column: string[], lastDay: Day): (Day | null)[] {
     ["Day first, as in the UK", "day-first"],
     ["Month first, as in the US", "month-first"],
   ]);
+}
+
+/**
+ * Excel set for the other side of the Atlantic takes 01/09 for 9 January, and leaves 14/09 as text.
+ * The dates that it understood then lie far from those that it didn't.
+ */
+function refuseIfSwapped(column: string[], days: (Day | null)[]): void {
+  const wasUnderstood = (at: number) => column[at] === days[at];
+  if (!days.every((day, at) => !day || wasUnderstood(at) === partsOf(day).date <= 12)) return;
+  const swapped = days.map((day, at) =>
+    day && wasUnderstood(at) ? day.replace(/(-\d\d)(-\d\d)/, "$2$1") : day,
+  );
+  const hasText = days.some((day, at) => day && !wasUnderstood(at));
+  if (hasText && 2 * spanOf(swapped) < spanOf(days)) {
+    throw new Refusal(
+      "Excel has swapped the day and month in some of these dates. Import the file just as the bank saved it.",
+    );
+  }
+}
+
+function spanOf(days: (Day | null)[]): number {
+  return daysBetween(compact(days).reduce(earlierOf), compact(days).reduce(laterOf));
 }
 
 /** Whether only the first of two readings keeps the dates in order, or out of the future. */

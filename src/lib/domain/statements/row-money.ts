@@ -4,7 +4,6 @@ import type { Table } from "../tables/header";
 import { cellOf, cellsDown, columnOf, type Row } from "../tables/rows";
 import { ChoiceNeeded } from "./choices";
 import { foreignCurrencyIn } from "./currency";
-import { directionOf } from "./directions";
 import { type Meaning, MONEY_MEANINGS } from "./meanings";
 import { inForeignCurrency, type Skip, unreadable } from "./skips";
 import type { StatementLine } from "./statement";
@@ -16,7 +15,7 @@ const UNSIGNED_MEANINGS: Meaning[] = ["moneyIn", "moneyOut", "fee"];
 /** Amounts keep the sign they were written with. `settleAmounts` later decides what that means. */
 export function moneyReader(table: Table<Meaning>, mark?: DecimalMark): (row: Row) => Money | Skip {
   const reader = (meaning: Meaning) => columnReader(table, meaning, mark);
-  const readSigned = unmarkedAsDebits(table, reader("amount"));
+  const readSigned = reader("amount");
   const readNet = reader("net");
   const readBalance = reader("balance");
   const readIn = reader("moneyIn");
@@ -35,7 +34,8 @@ export function moneyReader(table: Table<Meaning>, mark?: DecimalMark): (row: Ro
       faultIn(row, columns.moneyOut, paidOut) ??
       faultIn(row, columns.fee, fee);
     if (fault) return fault;
-    if ((signed ?? paidIn ?? paidOut) === null) return { reason: "It has no amount" };
+    if ((signed ?? paidIn ?? paidOut) === null && !(fee && readNet(row)))
+      return { reason: "It has no amount" };
 
     const written = signed ?? (paidIn ?? 0) - (paidOut ?? 0);
     if (written === 0 && !fee) return { reason: "The amount is zero" };
@@ -76,18 +76,6 @@ function markOf({ rows, columns }: Table<Meaning>, column: number): DecimalMark 
     ["Pounds from pence", "."],
     ["Thousands", ","],
   ]);
-}
-
-/** Where only credits are marked, with CR or a plus, the other amounts are money out unless their type says not. */
-function unmarkedAsDebits({ rows, columns }: Table<Meaning>, read: ColumnReader): ColumnReader {
-  const isMarked = (row: Row) => /c(r|$)|(?<!e)\+/i.test(cellOf(row, columns.amount)) && Boolean(read(row));
-  const isTypedIn = (row: Row) => directionOf(cellOf(row, columns.direction ?? columns.type)) === "in";
-  if (columns.amount === undefined || rows.some((row) => (read(row) ?? 0) < 0) || !rows.some(isMarked))
-    return read;
-  return (row) => {
-    const pence = read(row);
-    return pence === null || isMarked(row) || isTypedIn(row) ? pence : negate(pence);
-  };
 }
 
 /** Banks write money out and fees with either sign. The rarer sign in the column marks a reversal. */

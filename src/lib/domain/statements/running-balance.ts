@@ -1,4 +1,4 @@
-import { maxBy } from "es-toolkit";
+import { maxBy, sumBy } from "es-toolkit";
 import { type Pence, sumPence } from "../money";
 import type { BalanceBreak, StatementLine } from "./statement";
 
@@ -13,6 +13,20 @@ export function agreementOf<Line extends Movement>(
   amountOf: AmountOf<Line> = asWritten,
 ): number {
   return Math.max(countFollowing(lines, amountOf), countFollowing(lines.toReversed(), amountOf));
+}
+
+/** Whether there are balances, and every one follows from the one before. */
+export function followsBalance<Line extends Movement>(
+  lines: readonly Line[],
+  amountOf: AmountOf<Line> = asWritten,
+): boolean {
+  const steps = stepsIn(lines);
+  return steps > 0 && agreementOf(lines, amountOf) === steps;
+}
+
+/** How many balances have one before them. */
+export function stepsIn(lines: readonly Movement[]): number {
+  return sumBy(lines, (line) => Number(line.balancePence !== null)) - 1;
 }
 
 /** Within a day the balance decides the order, and failing that the way the file's dates run. */

@@ -1,59 +1,99 @@
 import { negate } from "../money";
 import type { AccountLines } from "./accounts";
-import type { Choices } from "./choices";
-import { signUnsigned } from "./directions";
+import { ChoiceNeeded, type Choices } from "./choices";
+import { isShopping } from "./directions";
 import { takeFees } from "./fees";
+import { signOfx } from "./formats/ofx-signs";
 import type { Source } from "./formats/source";
-import { hasCardRepayment, runsAgainstBalance, whatPositiveIs } from "./signs";
+import { hasCardRepayment, runsAgainstBalance, turnRound, whatPositiveIs } from "./signs";
 import type { SkippedRow, StatementKind, StatementLine } from "./statement";
+import { summariesAmong } from "./summaries";
+import { signUnsigned } from "./unsigned";
 
 export interface SettledAccount extends AccountLines {
   kind: StatementKind;
   skipped: SkippedRow[];
 }
 
+const UNDIRECTED = { reason: "Nothing shows whether it is money in or money out" };
+
 /**
  * Turns amounts and balances as written into ours, where money in and money held are positive.
  * It changes the lines in place, because a file may have a hundred thousand.
  */
-export function settleAmounts(account: AccountLines, source: Source, choices: Choices): SettledAccount {
+export function settleAmounts(written: AccountLines, source: Source, choices: Choices): SettledAccount {
   const { columns } = source.table;
-  // A bank that we know signs its amounts, and files a refund under the type of the purchase.
-  const mayBeUnsigned = "amount" in columns && ("direction" in columns || isUnknownTable(source));
-  const undirected = mayBeUnsigned ? signUnsigned(account.lines, "direction" in columns) : null;
-  const lines = undirected ? account.lines.filter((line) => !undirected.has(line)) : account.lines;
+  const skips = summariesAmong(written.lines);
+  const kept = () => (skips.size > 0 ? written.lines.filter((line) => !skips.has(line)) : written.lines);
+  const account = { ...written, lines: kept() };
+
+  const undirected = "amount" in columns ? signByTypeOrBalance(account, source, choices) : null;
+  for (const line of undirected ?? []) skips.set(line, UNDIRECTED);
+  const lines = kept();
 
   const isReversed =
     "amount" in columns && !undirected && positiveIs(account, source, choices) === "money-out";
-  if (isReversed) for (const line of lines) line.amountPence = negate(line.amountPence);
+  if (isReversed) turnRound(lines);
   if (!("net" in columns)) takeFees(lines, choices.fees ?? source.layout.fees);
 
   const showsAmountOwed = runsAgainstBalance(lines);
-  if (showsAmountOwed) for (const line of lines) line.balancePence &&= negate(line.balancePence);
+  if (showsAmountOwed) {
+    askIfCashBook(account, source, choices);
+    for (const line of lines) line.balancePence &&= negate(line.balancePence);
+  }
 
   const isCard = showsAmountOwed || hasCardRepayment(lines) || (isReversed && !lines.some(isInCredit));
   return {
     ...account,
     lines,
     kind: account.stated.kind ?? (isCard ? "card" : "bank"),
-    skipped: Array.from(undirected ?? [], ({ line }) => ({
-      line,
-      reason: "Nothing shows whether it is money in or money out",
-    })),
+    skipped: Array.from(skips, ([{ line }, { reason }]) => ({ line, reason })),
   };
 }
 
-function isUnknownTable({ format, layout }: Source): boolean {
-  return format === "table" && layout.bank === undefined;
+/** Gives the lines whose direction nothing shows, or null if the amounts had their signs all along. */
+function signByTypeOrBalance(
+  { lines, stated }: AccountLines,
+  { format, table, layout }: Source,
+  choices: Choices,
+) {
+  const clues = {
+    isCard: stated.kind === "card",
+    isFlagged: "direction" in table.columns,
+    hasFees: "fee" in table.columns,
+  };
+  if (format === "ofx") return signOfx(lines, clues.isCard, choices.positiveIs);
+  // A bank that we know signs its amounts, and files a refund under the type of the purchase.
+  return clues.isFlagged || (format === "table" && !layout.bank) ? signUnsigned(lines, clues) : null;
 }
 
 /** Where a file has several accounts, an answer given about its card must not turn the others round. */
-function positiveIs(account: AccountLines, { layout }: Source, choices: Choices): Choices["positiveIs"] {
+function positiveIs(
+  account: AccountLines,
+  { layout, table }: Source,
+  choices: Choices,
+): Choices["positiveIs"] {
   if (choices.positiveIs && account.isAlone) return choices.positiveIs;
   if (layout.positiveIs) return layout.positiveIs;
   const isCard = account.stated.kind === "card";
   if (layout.bank && !isCard && !runsAgainstBalance(account.lines)) return "money-in";
-  return whatPositiveIs(account.lines, isCard, choices.positiveIs);
+  return whatPositiveIs(account.lines, table, isCard, choices.positiveIs);
+}
+
+/** A debit raises what is owed on a card, but it also raises what a cash book holds. */
+function askIfCashBook(
+  { lines, stated }: AccountLines,
+  { table }: Source,
+  { columns: chosen }: Choices,
+): void {
+  const { moneyIn, moneyOut } = table.columns;
+  if (chosen?.moneyOut !== undefined || !/^(debit|dr)/i.test(table.headings[moneyOut ?? -1] ?? "")) return;
+  const hasShopping = lines.some((line) => line.amountPence < 0 && isShopping(line));
+  if (stated.kind === "card" || hasShopping || hasCardRepayment(lines)) return;
+  throw new ChoiceNeeded("columns", "In this file, a debit raises the balance. What is a debit?", [
+    ["Money out: the balance is what is owed on a card or loan", { ...chosen, moneyIn, moneyOut }],
+    ["Money in, as in a cash book", { ...chosen, moneyIn: moneyOut, moneyOut: moneyIn ?? null }],
+  ]);
 }
 
 function isInCredit(line: StatementLine): boolean {

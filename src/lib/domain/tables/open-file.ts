@@ -5,6 +5,7 @@ import { readDelimited } from "./delimited";
 import { filledWidth, type Sheet } from "./rows";
 
 const MAX_FILE_BYTES = 10 * 1024 * 1024;
+const SAMPLE_LINES = 200;
 const ENCODINGS = ["ascii", "utf-8", "utf-16", "utf-16le", "utf-16be", "windows-1252"];
 
 const WHAT_TO_SEND = "Download or save it as CSV or Excel (.xlsx) instead.";
@@ -48,9 +49,23 @@ async function textOf(bytes: Uint8Array): Promise<string> {
 }
 
 export function sheetsOf(file: OpenedFile): Sheet[] {
+  if ("text" in file && isFixedWidth(file.text)) {
+    throw new Refusal(
+      "This file lines up its columns with spaces. Open it in Excel as fixed width, and save it as .xlsx or CSV.",
+    );
+  }
   const sheets = "sheets" in file ? file.sheets : [{ name: "", rows: readDelimited(file.text) }];
   const hasColumns = sheets.some(({ rows }) => rows.some(({ cells }) => filledWidth(cells) > 1));
   return hasColumns ? sheets : sheets.map(splitFirstColumn);
+}
+
+/** Most lines have a wide gap, and no separator but the comma in a number. */
+function isFixedWidth(text: string): boolean {
+  const lines = text.split("\n", SAMPLE_LINES).filter((line) => /\w/.test(line));
+  const spaced = lines.filter(
+    (line) => line.trim().includes("  ") && !/[;\t|]|,(?!\d{3})|(?<!\d),/.test(line),
+  );
+  return spaced.length * 2 > lines.length;
 }
 
 /** Where Excel expects another separator, it puts each whole line of a CSV file in the first column. */

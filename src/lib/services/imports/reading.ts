@@ -15,9 +15,9 @@ export interface ReadFile extends StatementFile {
   isRemembered: boolean;
 }
 
-function choicesOf({ sheet, columns, fees, ...given }: ImportChoices): Choices {
+function choicesOf({ sheet, columns, unmarked, fees, ...given }: ImportChoices): Choices {
   const { date_order: dateOrder, decimal_mark: decimalMark, positive_is: positiveIs } = given;
-  return omitBy({ sheet, columns, dateOrder, decimalMark, positiveIs, fees }, isUndefined);
+  return omitBy({ sheet, columns, dateOrder, decimalMark, positiveIs, unmarked, fees }, isUndefined);
 }
 
 export async function readFile(businessId: number, file: File, given: ImportChoices): Promise<ReadFile> {

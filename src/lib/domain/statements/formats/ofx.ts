@@ -4,8 +4,6 @@ import { Refusal } from "../../refusal";
 import { readAmount } from "../../tables/amounts";
 import { type Entry, lineCounter, sectionsOf, type Source, type StatedAccount, tableOf } from "./source";
 
-const OUTGOING_TYPES = /^(DEBIT|DIRECTDEBIT|POS|ATM|CASH|CHECK|FEE|SRVCHG|REPEATPMT)$/;
-
 export function isOfx(opening: string): boolean {
   return /^\s*(OFXHEADER|(<[?!][^]*)?<OFX[\s>])|<\?OFX/i.test(opening);
 }
@@ -20,7 +18,7 @@ export function readOfx(text: string): Source {
     const currency = fieldOf(statement.text, "CURDEF");
     const isCard = /^<CC/i.test(statement.text);
     accounts.set(account, { kind: isCard ? "card" : "bank", closingBalancePence: closingOf(statement.text) });
-    const written = sectionsOf(statement.text, /<STMTTRN>/gi).map(({ start, text: entry }): Entry => ({
+    return sectionsOf(statement.text, /<STMTTRN>/gi).map(({ start, text: entry }): Entry => ({
       line: lineAt(statement.start + start),
       account,
       currency: (/<CURRENCY>/i.test(entry) && fieldOf(entry, "CURSYM")) || currency,
@@ -31,24 +29,10 @@ export function readOfx(text: string): Source {
       description: fieldOf(entry, "MEMO"),
       reference: fieldOf(entry, "REFNUM") || fieldOf(entry, "CHECKNUM").replace(/^0+$/, ""),
     }));
-    return withDebitsNegative(written);
   });
   const bank = fieldOf(text, "ORG") || undefined;
   const layout = { bank, positiveIs: "money-in", decimalMark: "." } as const;
   return { format: "ofx", table: tableOf(entries), layout, accounts };
-}
-
-/** Against the standard, some issuers write debits as positive: either all signs are turned, or none is given. */
-function withDebitsNegative(entries: Entry[]): Entry[] {
-  const isNegative = ({ amount = "" }: Entry) => amount.startsWith("-");
-  const isOutgoing = ({ type = "" }: Entry) => OUTGOING_TYPES.test(type);
-  const debits = entries.filter(({ type, amount = "" }) => type === "DEBIT" && /[1-9]/.test(amount));
-  if (debits.length < 2 || entries.some((entry) => isNegative(entry) && isOutgoing(entry))) return entries;
-  const isSigned = entries.some(isNegative);
-  return entries.map((entry) => {
-    if (!isSigned && !isOutgoing(entry)) return entry;
-    return { ...entry, amount: entry.amount?.replace(/^[-+]?/, isNegative(entry) ? "" : "-") };
-  });
 }
 
 /** Some banks give the balance on the day of the download, which says nothing of an earlier period. */

@@ -1,9 +1,8 @@
 import type { Pence } from "../../money";
 import type { Table } from "../../tables/header";
-import type { Row } from "../../tables/rows";
 import type { Layout } from "../layouts";
 import type { Meaning } from "../meanings";
-import type { StatementKind } from "../statement";
+import type { SkippedRow, StatementKind } from "../statement";
 
 export type Format = "table" | "ofx" | "qif" | "camt" | "santander-text";
 
@@ -21,14 +20,16 @@ export interface Source {
   layout: Layout;
   /** By the text of the account column. */
   accounts?: Map<string, StatedAccount>;
+  /** Rows outside the table. */
+  skipped?: SkippedRow[];
 }
 
 export type Entry = { line: number } & Partial<Record<Meaning, string>>;
 
-export function tableOf(entries: readonly Entry[], titleRows: Row[] = []): Table<Meaning> {
+export function tableOf(entries: readonly Entry[]): Table<Meaning> {
   const meanings = Object.keys(entries[0] ?? {}).filter((key): key is Meaning => key !== "line");
   return {
-    titleRows,
+    titleRows: [],
     headings: meanings,
     columns: Object.fromEntries(meanings.map((meaning, column) => [meaning, column])),
     rows: entries.map((entry) => ({
