@@ -36,7 +36,7 @@ test("finds the header under title rows and keeps physical line numbers", async 
 });
 
 test.each(["utf-8", "windows-1252", "utf-16"])("reads %s whose first accent comes late", async (encoding) => {
-  const text = `Name,Fee\n${"The corner shop,1\n".repeat(2000)}Café René,£2\nCafé Zoë,£3\n`;
+  const text = `Name,Fee\n${"The corner shop,1\n".repeat(20_000)}Café René,£2\nCafé Zoë,£3\n`;
   expect((await read(iconv.encode(text, encoding))).rows.at(-1).cells).toEqual(["Café Zoë", "£3"]);
 });
 
@@ -44,8 +44,22 @@ test.each(["utf-8", "windows-1252"])("reads a lone pound sign in %s", async (enc
   expect((await read(iconv.encode("Name,Fee\nAnn,£2", encoding))).rows[0].cells).toEqual(["Ann", "£2"]);
 });
 
+test.each(["utf-8", "windows-1252", "utf-16", "utf-16be"])("reads %s padded with NULs", async (encoding) => {
+  const padded = Buffer.concat([iconv.encode("Name,Fee\nAnn,£2", encoding)], 4096);
+  expect((await read(padded)).rows).toEqual([{ line: 2, cells: ["Ann", "£2"] }]);
+});
+
+test.each(["utf-8", "windows-1252"])("reads %s whose title starts like a bitmap", async (encoding) => {
+  expect((await read(iconv.encode("BM Joinery\nName,Fee\nAnn,£2", encoding))).rows[0].cells).toEqual([
+    "Ann",
+    "£2",
+  ]);
+});
+
 test.each([
   ["", /empty/],
+  ["Name\0\0\0\0,Fee\nAnn\0\0\0\0\0,2", /NULs/],
+  ["Name   Fee\nAnn  1,200", /lines up its columns with spaces/],
   ["Name,Town\nAnn,Leeds", /a column headed "Fee"/],
   ['Name,Fee\n"Ann,1\nBob,2\n', /quotation mark on line 2/],
   ["%PDF-1.7\n", /PDF/],

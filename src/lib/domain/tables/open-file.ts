@@ -1,4 +1,3 @@
-import { isUtf8 } from "node:buffer";
 import { fileTypeFromBuffer } from "file-type";
 import { Refusal } from "../refusal";
 import { readDelimited } from "./delimited";
@@ -31,7 +30,7 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
   const unreadable = UNREADABLE_KINDS.find(([mime]) => mime.test(type?.mime ?? ""));
   if (unreadable) throw new Refusal(unreadable[1]);
 
-  const text = (await textOf(bytes)).split("\r\n").join("\n").replaceAll("\r", "\n");
+  const text = (await textOf(bytes)).replaceAll("\0", "").split("\r\n").join("\n").replaceAll("\r", "\n");
   if (text.trim() === "") throw new Refusal("This file is empty.");
   if (/^\s*<(!doctype html|html|head|meta|table)/i.test(text)) {
     throw new Refusal("This is a web page, not a spreadsheet. Open it in Excel and save it as .xlsx or CSV.");
@@ -39,12 +38,14 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
   return { text };
 }
 
-/** The detector's tables take over 50 MB in each thread, so plain UTF-8 does without them. */
 async function textOf(bytes: Uint8Array): Promise<string> {
-  if (isUtf8(bytes) && !bytes.includes(0)) return new TextDecoder().decode(bytes);
   const [{ chardet }, { default: iconv }] = await Promise.all([import("jschardet"), import("iconv-lite")]);
-  const { encoding } = chardet.detect(bytes, { includeEncodings: ENCODINGS, maxBytes: MAX_FILE_BYTES });
-  if (!encoding) throw new Refusal(`This is not a kind of file we can read. ${WHAT_TO_SEND}`);
+  // Without blank lines in front, a title such as "BM Joinery" is taken for the start of a bitmap.
+  const sample = Buffer.concat([Buffer.from("\n\n"), bytes]);
+  // Some systems pad the end of a file with NULs.
+  const maxBytes = sample.findLastIndex(Boolean) + 1;
+  const { encoding } = chardet.detect(sample, { includeEncodings: ENCODINGS, maxBytes });
+  if (!encoding) throw new Refusal(`This file holds bytes that are not text, such as NULs. ${WHAT_TO_SEND}`);
   return iconv.decode(bytes, encoding);
 }
 
