@@ -14,6 +14,7 @@ test.each([
   ["positiveIs", "Date,Type,Amount\n01/09/2026,Standing order,9", [-900], [900]],
   ["positiveIs", "Date,Supplier,Cost\n01/09/2026,Penn,9", [-900], [900]],
   ["unmarked", strayPlus, [900, -300], [900, 300]],
+  ["unmarked", `${strayPlus}\n03/09/2026,Invoice 3,+4`, [900, -300, 400], [900, 300, 400]],
   ["columns", "Date,Description,Amount,Band\n01/09/2026,A,9,C\n02/09/2026,B,3,D", [900, -300], [900, 300]],
   ["columns", "Date,Details,Debit,Credit,Balance\n01/09/2026,A,9,,109\n02/09/2026,B,,3,106", [-900, 300], [900, -300]],
   ["sheet", "Date,Details,Out,In\n01/09/2026,A,9,\nDate,Details,In,Out\n02/09/2026,B,3,", [-900], [300]],

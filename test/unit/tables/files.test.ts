@@ -1,6 +1,8 @@
 import AdmZip from "adm-zip";
 import iconv from "iconv-lite";
 import { expect, test } from "vitest";
+import { CLIENT_LIST } from "@/lib/domain/clients/list/columns";
+import { openList } from "@/lib/domain/tables/open-list";
 import { readTable } from "@/lib/domain/tables/read-table";
 import { writeCsv } from "@/lib/domain/tables/write-csv";
 import { writeWorkbook } from "@/lib/domain/tables/write-workbook";
@@ -77,6 +79,14 @@ test.each([
   ["a workbook with one far-off cell", () => workbookWith((xml) => xml.replace('r="B3"', 'r="XFD1048576"'))],
 ])("%s is too large", async (_, make) => {
   await expect(read(await make())).rejects.toMatchObject({ kind: "too-large" });
+});
+
+test("a list's row of totals is nobody", async () => {
+  const { rows } = await openList(
+    Buffer.from("Name,Email,Flat rate\nTotal,fuel@total.example,4\nTotal,,4"),
+    CLIENT_LIST,
+  );
+  expect(rows.map(({ line }) => line)).toEqual([2]);
 });
 
 test("CSV keeps formulas as text and negative amounts as numbers", () => {

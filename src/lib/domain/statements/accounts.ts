@@ -38,7 +38,7 @@ export function splitByAccount({ rows, lines }: ReadRows, source: Source): Accou
 function accountKeyReader(rows: readonly Row[], { format, table, layout }: Source): (row: Row) => string {
   const { account, accountName } = table.columns;
   if (layout.hasNamedAccounts || format !== "table") {
-    const keyOfName = onceForEachRun(headingKey);
+    const keyOfName = onceForEachRun((name) => headingKey(name.normalize("NFKC")));
     return (row) => keyOfName(cellOf(row, account ?? accountName));
   }
   if (account === undefined || layout.hasCardholderNumbers) return () => "";

@@ -1,18 +1,23 @@
 import { maxBy, sumBy } from "es-toolkit";
+import type { Day } from "../day";
 import { type Pence, sumPence } from "../money";
 import type { BalanceBreak, StatementLine } from "./statement";
 
-type Movement = Pick<StatementLine, "amountPence" | "balancePence">;
+type Movement = Pick<StatementLine, "amountPence" | "balancePence"> & { day?: Day };
 type AmountOf<Line> = (line: Line) => Pence;
 
 const asWritten: AmountOf<Movement> = (line) => line.amountPence;
 
-/** How many balances follow from the one before, with the file read in whichever direction suits. */
+/** How many balances follow from the one before, read the way the dates run or else whichever way suits. */
 export function agreementOf<Line extends Movement>(
   lines: readonly Line[],
   amountOf: AmountOf<Line> = asWritten,
 ): number {
-  return Math.max(countFollowing(lines, amountOf), countFollowing(lines.toReversed(), amountOf));
+  const [first = "", last = ""] = [lines[0]?.day, lines.at(-1)?.day];
+  return Math.max(
+    first <= last ? countFollowing(lines, amountOf) : 0,
+    first >= last ? countFollowing(lines.toReversed(), amountOf) : 0,
+  );
 }
 
 /** Whether there are balances, and every one follows from the one before. */

@@ -2,7 +2,7 @@ import { partition, sumBy } from "es-toolkit";
 import { formatMoney, negate } from "../money";
 import type { Table } from "../tables/header";
 import { ChoiceNeeded, type Choices, type Question } from "./choices";
-import { isEitherWay, isMoneyBack, isShopping, reliesOnMinus, saysReceived } from "./directions";
+import { directionOf, isEitherWay, isMoneyBack, isShopping, reliesOnMinus, saysReceived } from "./directions";
 import type { Meaning } from "./meanings";
 import { agreementOf, stepsIn } from "./running-balance";
 import type { Statement, StatementLine } from "./statement";
@@ -24,7 +24,8 @@ export function whatPositiveIs(
   const sample = lines.slice(0, SAMPLE_LINES);
   const shopping = sample.filter(isShopping);
   const [repayments, others] = partition(sample, saysReceived);
-  if (leaningOf(repayments) > 0 || leaningOf(shopping) < 0) return "money-in";
+  const income = sample.filter((line) => /^income$/i.test(line.type));
+  if (leaningOf([...repayments, ...income]) > 0 || leaningOf(shopping) < 0) return "money-in";
   if (runsAgainstBalance(lines)) return "money-out";
   if (leaningOf(others.filter((line) => !isMoneyBack(line))) < 0) return "money-in";
   if (leaningOf(repayments) < 0) return "money-out";
@@ -43,7 +44,8 @@ function mayListCosts(
   lines: readonly StatementLine[],
   { titleRows, headings, columns }: Table<Meaning>,
 ): boolean {
-  if ("fee" in columns || reliesOnMinus(lines)) return false;
+  if ("fee" in columns || reliesOnMinus(lines) || lines.some((line) => directionOf(line.type) === "in"))
+    return false;
   if (lines.every((line) => /^(card.payment|pos)$/i.test(line.type))) return true;
   const isRunningTotal =
     /total/i.test(headings[columns.balance ?? -1] ?? "") ||

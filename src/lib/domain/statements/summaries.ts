@@ -1,9 +1,10 @@
 import { compact } from "es-toolkit";
 import { MONTH_NAMES } from "../day";
-import { directionOf } from "./directions";
+import { directionOf, reliesOnMinus, saysReceived } from "./directions";
 import { followsBalance } from "./running-balance";
 import type { Skip } from "./skips";
 import type { StatementLine } from "./statement";
+import { sumsAmong } from "./sums";
 
 const SUMMARY: Skip = { reason: "It is a balance or total, not a transaction" };
 const LIKELY_SUMMARY: Skip = { reason: "It seems to be a balance or total. If it is a payment, reword it" };
@@ -21,8 +22,9 @@ const ALWAYS_SUMMARY = wordedAs(
 const MONTH = `(${MONTH_NAMES.flatMap((name) => [name, name.slice(0, 3)]).join("|")}|sept)( \\d+)?`;
 const SOMETIMES_SUMMARY = wordedAs(
   "((new|current|account|statement|daily|end of day) )?balance",
-  `((net|page|day|daily|week(ly)?|month(ly)?|${MONTH}) )?total( (for )?${MONTH})?`,
+  `((net|page|month(ly)?|${MONTH}) )?total( (for )?${MONTH})?`,
 );
+const MAY_BE_TAKINGS = /. total|total ./i;
 const SHOP_NAME = /^(total|new balance)$/i;
 
 export function asSummary(description: string): Skip | null {
@@ -32,21 +34,21 @@ export function asSummary(description: string): Skip | null {
 /** Total sells fuel, New Balance sells shoes and a customer pays a balance, so there the figures decide. */
 export function summariesAmong(lines: readonly StatementLine[]): Map<StatementLine, Skip> {
   const suspects = new Set(lines.filter((line, at) => mayBeSummary(line) && !movesBalance(line, lines, at)));
-  if (suspects.size === 0) return new Map();
+  if (suspects.size === 0 || suspects.size === lines.length) return new Map();
 
   const others = lines.filter((line) => !suspects.has(line));
   const isWhole = others.every((line) => line.balancePence !== null) && followsBalance(others);
-  const footings = sumsOfThoseAbove(lines, suspects);
-  const sums = new Set(footings.length > 0 ? footings : sumsOfThoseAbove(lines.toReversed(), suspects));
+  const sums = sumsAmong(lines, suspects);
+  const isSigned = reliesOnMinus(others.filter((line) => !saysReceived(line)));
   // The oldest row has no balance before it to be seen to move.
   const ends = compact([lines[0], lines.at(-1)]);
-  const atEnds = ends.filter((line) => suspects.has(line) && !looksLikePayment(line));
+  const atEnds = ends.filter((line) => suspects.has(line) && !looksLikePayment(line, isSigned));
 
   const summaries = new Map<StatementLine, Skip>();
   for (const line of suspects) {
     const isSpare = isWhole && (line.balancePence === null || !ends.includes(line));
     if (isSpare || sums.has(line)) summaries.set(line, SUMMARY);
-    else if (atEnds.some((end) => end.description === line.description) && !looksLikePayment(line))
+    else if (atEnds.some((end) => end.description === line.description) && !looksLikePayment(line, isSigned))
       summaries.set(line, LIKELY_SUMMARY);
   }
   return summaries;
@@ -56,11 +58,15 @@ function mayBeSummary({ description, bankId }: StatementLine): boolean {
   return bankId === "" && SOMETIMES_SUMMARY.test(description);
 }
 
-function looksLikePayment({ description, type, amountPence, balancePence }: StatementLine): boolean {
+function looksLikePayment(
+  { description, type, amountPence, balancePence }: StatementLine,
+  isSigned: boolean,
+): boolean {
   // A card's charges are positive, but it writes its shops in capitals.
   const isShop =
-    SHOP_NAME.test(description) && (amountPence < 0 || description === description.toUpperCase());
-  if (isShop || directionOf(type)) return true;
+    SHOP_NAME.test(description) &&
+    (amountPence < 0 || (!isSigned && description === description.toUpperCase()));
+  if (isShop || MAY_BE_TAKINGS.test(description) || directionOf(type)) return true;
   return Math.abs(balancePence ?? amountPence) !== Math.abs(amountPence);
 }
 
@@ -68,38 +74,4 @@ function movesBalance(line: StatementLine, lines: readonly StatementLine[], at: 
   const stepFrom = (other?: StatementLine) =>
     Math.abs((line.balancePence ?? NaN) - (other?.balancePence ?? NaN));
   return [lines[at - 1], lines[at + 1]].map(stepFrom).includes(Math.abs(line.amountPence));
-}
-
-/** A total is of all the rows above it, or of those since the last total. */
-function sumsOfThoseAbove(lines: readonly StatementLine[], suspects: Set<StatementLine>): StatementLine[] {
-  // Among several lines, one of the same amount proves nothing, as people often buy £50 of fuel.
-  const fewest = lines.length > 2 ? 2 : 1;
-  const all = new Tally();
-  let latest = new Tally();
-  return lines.filter((line) => {
-    const isSum = suspects.has(line) && (all.comesTo(line, fewest) || latest.comesTo(line, fewest));
-    if (isSum) latest = new Tally();
-    else for (const tally of [all, latest]) tally.add(line);
-    return isSum;
-  });
-}
-
-class Tally {
-  private readonly in = { lines: 0, pence: 0 };
-  private readonly out = { lines: 0, pence: 0 };
-
-  add({ amountPence, type }: StatementLine): void {
-    const side = amountPence < 0 || directionOf(type) === "out" ? this.out : this.in;
-    side.lines++;
-    side.pence += Math.abs(amountPence);
-  }
-
-  comesTo({ amountPence }: StatementLine, fewest: number): boolean {
-    const [paidIn, paidOut] = [this.in.pence, this.out.pence];
-    return (
-      (this.in.lines >= fewest && amountPence === paidIn) ||
-      (this.out.lines >= fewest && Math.abs(amountPence) === paidOut) ||
-      (this.in.lines + this.out.lines >= fewest && [paidIn - paidOut, paidIn + paidOut].includes(amountPence))
-    );
-  }
 }

@@ -1,7 +1,8 @@
+import { difference, differenceBy } from "es-toolkit";
 import { negate } from "../money";
 import { columnOf } from "../tables/rows";
 import { ChoiceNeeded, type Choices } from "./choices";
-import { directionOf, isEitherWay } from "./directions";
+import { directionOf, isEitherWay, isMoneyBack, isShopping } from "./directions";
 import type { Source } from "./formats/source";
 import type { ReadRows } from "./read-rows";
 import { followsBalance } from "./running-balance";
@@ -11,8 +12,7 @@ import type { StatementLine } from "./statement";
 const CREDIT_MARK = /c(r|$)|(?<!e)\+/i;
 
 /**
- * Where only credits are marked, with CR or a plus, the other amounts are money out unless their
- * type says not. A lone plus may be a slip, so something must bear it out. True if any line was signed.
+ * Where only credits are marked, with CR or a plus, the other amounts are money out. True if any line was signed.
  */
 export function signUnmarked(
   { rows, lines }: ReadRows,
@@ -22,31 +22,43 @@ export function signUnmarked(
   const { amount, net, direction } = table.columns;
   if ((net ?? direction) !== undefined || lines.some((line) => line.amountPence < 0)) return false;
   const written = columnOf(rows, amount);
-  const isMarked = (_: StatementLine, at: number) => CREDIT_MARK.test(written[at] ?? "");
-  const [marked, another] = lines.filter(isMarked);
-  if (!marked) return false;
-  const unmarked = new Set(
-    lines.filter((line, at) => !isMarked(line, at) && directionOf(line.type) !== "in"),
-  );
-  const signed = (line: StatementLine) => (unmarked.has(line) ? negate(line.amountPence) : line.amountPence);
+  const marked = lines.filter((line, at) => CREDIT_MARK.test(written[at] ?? ""));
+  const saysCredit = written.some((cell) => /c/i.test(cell));
+  // Where every plus is on an expense, the types know better.
+  if (!saysCredit && marked.every((line) => isTypedOut(line) && !isMoneyBack(line))) return false;
+  const unmarked = difference(lines, marked).filter((line) => directionOf(line.type) !== "in");
 
-  const whatUnmarkedIs = (): Choices["unmarked"] => {
-    if (written.some((cell) => /c/i.test(cell)) || layout.kind === "card" || hasCardRepayment(lines))
-      return "money-out";
-    if (followsBalance(lines)) return "money-in";
-    const untyped = [...unmarked].find((line) => directionOf(line.type) === null || isEitherWay(line.type));
-    if (!untyped || another || followsBalance(lines, signed)) return "money-out";
-    if (choices.positiveIs) return choices.positiveIs;
-    throw whichWayUnmarked(marked, untyped);
-  };
-  if ((choices.unmarked ?? whatUnmarkedIs()) === "money-in") return false;
+  const isMeant = saysCredit || layout.kind === "card" || hasCardRepayment(marked);
+  const answer = choices.unmarked ?? (isMeant ? "money-out" : whatNoPlusIs(lines, marked, unmarked, choices));
+  if (answer === "money-in") return false;
   turnRound(unmarked);
-  return unmarked.size > 0;
+  return unmarked.length > 0;
 }
 
-function whichWayUnmarked(marked: StatementLine, example: StatementLine): ChoiceNeeded<"unmarked"> {
-  return new ChoiceNeeded("unmarked", `Only line ${marked.line} has a plus. ${askWhichWay(example)}`, [
+/** A plus may be a slip if it is the only one, or if rows worded just the same go without. */
+function whatNoPlusIs(
+  lines: StatementLine[],
+  marked: StatementLine[],
+  unmarked: StatementLine[],
+  choices: Choices,
+): Choices["unmarked"] {
+  const debits = new Set(unmarked);
+  const signed = (line: StatementLine) => (debits.has(line) ? negate(line.amountPence) : line.amountPence);
+  const fitsSigned = followsBalance(lines, signed);
+  if (fitsSigned !== followsBalance(lines)) return fitsSigned ? "money-out" : "money-in";
+
+  const lettersOf = (line: StatementLine) => line.description.replace(/[\W\d]/g, "");
+  const isHabit = marked.length > 1 && differenceBy(marked, unmarked, lettersOf).length > 0;
+  const areShopping = unmarked.filter(isShopping).length > 1 && !marked.some(isShopping);
+  const example = unmarked.find((line) => !isTypedOut(line));
+  if (!example || isHabit || areShopping) return "money-out";
+  if (choices.positiveIs) return choices.positiveIs;
+  throw new ChoiceNeeded("unmarked", `Only some amounts have a plus. ${askWhichWay(example)}`, [
     ["Money out, like every amount with no plus", "money-out"],
-    ["Money in: the plus changes nothing", "money-in"],
+    ["Money in: a plus changes nothing", "money-in"],
   ]);
+}
+
+function isTypedOut({ type }: StatementLine): boolean {
+  return directionOf(type) === "out" && !isEitherWay(type);
 }

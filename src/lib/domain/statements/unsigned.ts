@@ -75,7 +75,9 @@ function arePaymentsOut(
   const areTakings = hasFees && !shown.includes("in");
   if (areTakings || reliesOnMinus(lines)) return false;
   if (shown.includes("out")) return true;
-  const raiseBalance = agreementOf(lines) * 2 >= lines.length;
+  const asOut = (line: StatementLine) =>
+    isEitherWay(line.type) ? negate(line.amountPence) : line.amountPence;
+  const raiseBalance = agreementOf(lines) > agreementOf(lines, asOut);
   return !raiseBalance && (shown.includes("in") || types.some((type) => /payment/i.test(type)));
 }
 

@@ -4,7 +4,7 @@ import { columnDayReader } from "./days";
 import { type Columns, findTable, matchColumns, MAX_COLUMNS, type Table } from "./header";
 import type { List, ListKind } from "./list";
 import { openFile, sheetsOf } from "./open-file";
-import { cellOf, columnOf, type Sheet } from "./rows";
+import { cellOf, columnOf, isTotal, type Row, type Sheet } from "./rows";
 
 /** Where we know too few of the headings, the first full row is offered for someone to match. */
 function tableIn<Meaning extends string>(
@@ -30,6 +30,12 @@ function tableIn<Meaning extends string>(
   return { headings, columns: matchColumns(headings, kind.synonyms), rows: rows.slice(at + 1) };
 }
 
+/** A report's footer sits outside the matched columns, or has no word but "Total". */
+function isFooter(row: Row, columns: Columns<string>): boolean {
+  const cells = Object.values(columns).map((column) => cellOf(row, column));
+  return !cells.some(Boolean) || isTotal(cells.filter((cell) => /[a-z]/i.test(cell)).join());
+}
+
 export async function openList<Meaning extends string>(
   bytes: Uint8Array,
   kind: ListKind<Meaning>,
@@ -47,8 +53,7 @@ export async function openList<Meaning extends string>(
   return {
     headings: table.headings.slice(0, MAX_COLUMNS),
     columns,
-    // A report's footer sits outside the matched columns.
-    rows: table.rows.filter((row) => Object.values(columns).some((column) => cellOf(row, column))),
+    rows: table.rows.filter((row) => !isFooter(row, columns)),
     dayIn: columnDayReader(dates),
   };
 }

@@ -36,6 +36,10 @@ export function onceForEachRun<Value>(read: (cell: string) => Value): typeof rea
   };
 }
 
+export function isTotal(cell: string): boolean {
+  return /^(grand )?totals?:?$/i.test(cell);
+}
+
 /** How many cells there are up to the last one that holds something. */
 export function filledWidth(cells: readonly string[]): number {
   let width = cells.length;

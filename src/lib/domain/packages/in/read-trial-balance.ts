@@ -3,10 +3,10 @@ import { formatMoney, type Pence, sumPence } from "../../money";
 import { Refusal } from "../../refusal";
 import { readDay } from "../../tables/days";
 import { readTable } from "../../tables/read-table";
-import { columnOf, type Row, textOf } from "../../tables/rows";
+import { columnOf, isTotal, type Row, textOf } from "../../tables/rows";
 import { ACCOUNT_HEADINGS } from "./read-chart";
 import { reportAmounts } from "./report-amounts";
-import { isTotal, type SourceAccount, sourceAccount } from "./source-account";
+import { type SourceAccount, sourceAccount } from "./source-account";
 
 interface TrialBalance {
   asAt: Day | null;

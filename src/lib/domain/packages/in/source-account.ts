@@ -22,7 +22,3 @@ export function sourceAccount(written: string, code = "", type = ""): SourceAcco
   const name = parts?.name ?? text;
   return { key: headingKey(name), code: code || (parts?.code ?? ""), name: code ? text : name, type };
 }
-
-export function isTotal(text: string): boolean {
-  return /^(grand )?totals?:?$/i.test(text);
-}

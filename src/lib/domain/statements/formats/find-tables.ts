@@ -53,18 +53,18 @@ function hasDateAndMoney(columns: Columns<Meaning>): boolean {
   return "date" in columns && ["amount", "net", "moneyIn", "moneyOut"].some((meaning) => meaning in columns);
 }
 
-/** With no header that we know, the table starts at the first row with an amount and a date where most have it. */
+/** With no header that we know, the table is the first run of dated amounts that has a row of the usual shape. */
 function findByContents(rows: readonly Row[]): Table<Meaning>[] {
   const dated = rows
     .slice(0, MAX_TITLE_ROWS + 1)
     .filter(({ cells }) => cells.some(isWrittenDate) && cells.some(isAmount));
-  const alike = Object.values(groupBy(dated, ({ cells }) => cells.findIndex(isWrittenDate)));
-  const firstRow = maxBy(alike, (group) => group.length)?.[0];
-  if (!firstRow) return [];
-  const first = rows.indexOf(firstRow);
+  const alike = Object.values(groupBy(dated, shapeOf));
+  const usual = maxBy(alike, (group) => group.length)?.[0];
+  if (!usual) return [];
+  const first = rows.slice(0, rows.indexOf(usual)).findLastIndex((row) => !dated.includes(row)) + 1;
   const above = rows[first - 1]?.cells ?? [];
   const isHeader =
-    filledWidth(above) >= filledWidth(firstRow.cells) && !above.some((cell) => /\d\d/.test(cell));
+    filledWidth(above) >= filledWidth(rows[first]?.cells ?? []) && !above.some((cell) => /\d\d/.test(cell));
   const headings = isHeader ? above : [];
   return [
     {
@@ -75,6 +75,11 @@ function findByContents(rows: readonly Row[]): Table<Meaning>[] {
       rows: rows.slice(isHeader ? first : 0),
     },
   ];
+}
+
+function shapeOf({ cells }: Row): string {
+  const hasWording = cells.some((cell) => /[a-z]/i.test(cell) && !isWrittenDate(cell));
+  return [cells.findIndex(isWrittenDate), hasWording].join();
 }
 
 /** "Amount" may span two columns, with "Debit" and "Credit" in the row beneath. */

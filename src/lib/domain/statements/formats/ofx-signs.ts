@@ -3,8 +3,9 @@ import { isMoneyBack } from "../directions";
 import { turnRound, whichWay } from "../signs";
 import type { StatementLine } from "../statement";
 
-const ALWAYS_OUT = /^(DEBIT|DIRECTDEBIT|FEE|SRVCHG)$/i;
-const USUALLY_OUT = /^(POS|ATM|CASH|CHECK|PAYMENT|REPEATPMT)$/i;
+const ALWAYS_OUT = /^(DEBIT|DIRECTDEBIT)$/i;
+const USUALLY_OUT = /^(POS|ATM|CASH|CHECK|PAYMENT|REPEATPMT|FEE|SRVCHG)$/i;
+const CREDIT = /^(CREDIT|PAYMENT)$/i;
 const EITHER_WAY = /^(XFER|OTHER|)$/i;
 
 /**
@@ -25,7 +26,9 @@ export function signOfx(
 
   const negatives = lines.filter((line) => line.amountPence < 0);
   if (negatives.length > 0) {
-    if (debits.length < 2 && negatives.every(({ type }) => EITHER_WAY.test(type))) return null;
+    const areCredits =
+      negatives.length <= outgoing.length && negatives.every(({ type }) => CREDIT.test(type));
+    if (debits.length < 2 && !areCredits) return null;
     turnRound(lines);
     return [];
   }

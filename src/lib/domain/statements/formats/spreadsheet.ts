@@ -6,6 +6,7 @@ import { areEitherOr, contentsOf, isAmount, isDate } from "../column-contents";
 import { HEADERLESS, layoutOf } from "../layouts";
 import { type Meaning, WORDING_MEANINGS } from "../meanings";
 import { STILL_PENDING } from "../skips";
+import { asSummary } from "../summaries";
 import { findTables, isPendingTitle } from "./find-tables";
 import type { Source } from "./source";
 
@@ -34,9 +35,7 @@ export function readSpreadsheet(sheets: readonly Sheet[], chosenSheet: string | 
 /** A summary gives way to a table whose rows have dates and wording. */
 function candidatesIn({ name, rows }: Sheet) {
   const tables = findTables(rows);
-  const dated = preferring(tables, ({ rows, columns }) =>
-    rows.some((row) => isDate(cellOf(row, columns.date))),
-  );
+  const dated = preferring(tables, holdsTransactions);
   const worded = preferring(dated, ({ columns }) => WORDING_MEANINGS.some((meaning) => meaning in columns));
   const likeliest = preferring(worded, (table) => !isPending(table));
   return likeliest.map((table) => ({
@@ -48,6 +47,12 @@ function candidatesIn({ name, rows }: Sheet) {
 
 function preferring<Item>(items: Item[], isBetter: (item: Item) => boolean): Item[] {
   return items.length > 1 && items.some(isBetter) ? items.filter(isBetter) : items;
+}
+
+function holdsTransactions({ rows, columns }: Table<Meaning>): boolean {
+  return rows.some(
+    (row) => isDate(cellOf(row, columns.date)) && !asSummary(cellOf(row, columns.description)),
+  );
 }
 
 function isPending({ titleRows }: Table<Meaning>): boolean {
