@@ -1,8 +1,9 @@
-import { pick } from "es-toolkit";
+import { chunk, pick } from "es-toolkit";
 import { v7 as uuid } from "uuid";
 import type { ImportResult } from "@/lib/contracts/imports";
 import type { StatementLine } from "@/lib/domain/statements/statement";
 import { counted } from "@/lib/domain/wording";
+import { breathe } from "@/lib/platform/breathe";
 import { reportProgress } from "@/lib/platform/http/progress";
 import type { Ledger } from "../books/change";
 import { matchArrivals } from "../books/matching";
@@ -10,6 +11,8 @@ import { insertTransactions, type NewTransaction } from "../books/storing";
 import { loadChart } from "../ledger/chart";
 import type { Placing } from "./plan";
 import type { ReadFile } from "./reading";
+
+const ROWS_PER_STEP = 2500;
 
 /** Adds a file to the import history, and returns its id there. */
 export async function recordImport(
@@ -93,19 +96,20 @@ export async function storeImport(
   const importId = await recordImport(ledger, file, preview);
   const nextId = idSequence();
   const accountIds: number[] = [];
-  const stored: NewTransaction[][] = [];
-  let saved = 0;
+  const stored: NewTransaction[] = [];
   for (const placing of plan) {
     const accountId = await recordStatement(ledger, importId, placing);
     accountIds.push(accountId);
-    const rows = placing.newLines.map((line) => rowOf(line, nextId(), importId, accountId));
-    await insertTransactions(ledger, rows, (count) =>
-      reportProgress("Saving", (saved += count) / preview.imported),
-    );
-    stored.push(rows);
+    for (const lines of chunk(placing.newLines, ROWS_PER_STEP)) {
+      const rows = lines.map((line) => rowOf(line, nextId(), importId, accountId));
+      await insertTransactions(ledger, rows);
+      stored.push(...rows);
+      reportProgress("Saving", stored.length / preview.imported);
+      await breathe();
+    }
   }
   const chart = await loadChart(ledger.db, ledger.businessId);
-  const { size: matched } = await matchArrivals({ ...ledger, chart }, stored.flat());
+  const { size: matched } = await matchArrivals({ ...ledger, chart }, stored);
   const statements = preview.statements.map((statement, place) => ({
     ...statement,
     account: { ...statement.account, id: accountIds[place] ?? null },

@@ -22,8 +22,10 @@ type Row = Omit<ListedThread, "correspondent" | "incoming" | "mail_failed"> &
     failed: number;
   };
 
-const SUBJECT_AND_SENDERS = sql`concat_ws(' ', subject, firstName, lastName, identifier,
-  (SELECT group_concat(DISTINCT senderName) FROM Message WHERE threadId = Thread.id))`;
+function wordingOf(eachMessage: Sql): Sql {
+  return sql`concat_ws(' ', subject, firstName, lastName, identifier,
+    (SELECT group_concat(${eachMessage}, ' ') FROM Message WHERE threadId = Thread.id))`;
+}
 
 function statusFor(actor: Actor): Sql {
   return sql`iif(EXISTS (
@@ -71,7 +73,7 @@ export async function countMessages(actor: Actor): Promise<MessageCounts> {
 
 export async function listThreads(actor: Actor, filters: ThreadFilters): Promise<Listing> {
   const { search = "", status, transaction_id: transactionId } = filters;
-  const where = sql`${holdingWords(SUBJECT_AND_SENDERS, search)}
+  const where = sql`${holdingWords(wordingOf(sql`senderName`), search)}
     ${status ? sql`AND ${statusFor(actor)} = ${status}` : noSql}
     ${transactionId ? sql`AND transactionId = ${transactionId}` : noSql}`;
   const [matching] = await select<{ count: number }>(
@@ -89,10 +91,5 @@ export async function listThreads(actor: Actor, filters: ThreadFilters): Promise
 
 /** Unlike the list's own search, this looks in what was written too. */
 export function searchThreads(actor: Actor, search: string, take: number): Promise<ListedThread[]> {
-  const contents = sql`(SELECT group_concat(content, ' ') FROM Message WHERE threadId = Thread.id)`;
-  return latestThreads(
-    actor,
-    holdingWords(sql`concat_ws(' ', ${SUBJECT_AND_SENDERS}, ${contents})`, search),
-    take,
-  );
+  return latestThreads(actor, holdingWords(wordingOf(sql`senderName || ' ' || content`), search), take);
 }
