@@ -29,40 +29,39 @@ export async function select<Row>(db: Db, query: Sql): Promise<Row[]> {
   return rows as Row[];
 }
 
-async function* unpackRows<Row>(text: string, names: string[]): AsyncGenerator<Row[]> {
+async function* unpackRows(text: string): AsyncGenerator<unknown[][]> {
+  for (let start = 0; start < text.length;) {
+    if (start > 0) await breathe();
+    const nextBreak = text.indexOf(ROW_BREAK, start + BATCH_CHARACTERS);
+    const end = nextBreak < 0 ? text.length : nextBreak;
+    yield JSON.parse(`[${text.slice(start, end)}]`) as unknown[][];
+    start = end + ROW_BREAK.length;
+  }
+}
+
+/**
+ * Many wide rows, each as a list of its cells. They cross Prisma as one piece of text, so they are all
+ * of one moment, and are unpacked a batch at a time while other requests run in between.
+ */
+export async function selectBatches(db: Db, cells: Sql[], from: Sql): Promise<AsyncIterable<unknown[][]>> {
+  const [{ text }] = await db.$queryRaw<[{ text: string }]>`
+    SELECT coalesce(group_concat(cells, ${ROW_BREAK}), '') AS text
+    FROM (SELECT json_array(${joinSql(cells)}) AS cells ${from})`;
+  return unpackRows(text);
+}
+
+/** As `select`, and quicker for many rows. Dates come as they are stored. */
+export async function selectMany<Row>(db: Db, columns: Record<keyof Row, Sql>, from: Sql): Promise<Row[]> {
+  const names = Object.keys(columns);
   const blank: Record<string, unknown> = Object.fromEntries(names.map((name) => [name, null]));
   const rowOf = (cells: unknown[]) => {
     const row = { ...blank };
     for (let at = 0; at < names.length; at++) row[names[at] as string] = cells[at];
     return row as Row;
   };
-  for (let start = 0; start < text.length;) {
-    if (start > 0) await breathe();
-    const nextBreak = text.indexOf(ROW_BREAK, start + BATCH_CHARACTERS);
-    const end = nextBreak < 0 ? text.length : nextBreak;
-    yield (JSON.parse(`[${text.slice(start, end)}]`) as unknown[][]).map(rowOf);
-    start = end + ROW_BREAK.length;
-  }
-}
-
-/**
- * As `select`, for many wide rows. They cross Prisma as one piece of text, so they are all of one
- * moment, and are unpacked a batch at a time while other requests run in between.
- */
-export async function selectBatches<Row>(
-  db: Db,
-  columns: Record<keyof Row, Sql>,
-  from: Sql,
-): Promise<AsyncIterable<Row[]>> {
-  const [{ text }] = await db.$queryRaw<[{ text: string }]>`
-    SELECT coalesce(group_concat(cells, ${ROW_BREAK}), '') AS text
-    FROM (SELECT json_array(${joinSql(Object.values<Sql>(columns))}) AS cells ${from})`;
-  return unpackRows(text, Object.keys(columns));
-}
-
-export async function selectMany<Row>(db: Db, columns: Record<keyof Row, Sql>, from: Sql): Promise<Row[]> {
   const rows: Row[] = [];
-  for await (const batch of await selectBatches(db, columns, from)) rows.push(...batch);
+  for await (const batch of await selectBatches(db, Object.values(columns), from))
+    rows.push(...batch.map(rowOf));
   return rows;
 }
 
@@ -75,7 +74,7 @@ function quoted(names: string[], table = ""): Sql {
   return Prisma.raw(names.map((name) => `${table}"${name}"`).join(", "));
 }
 
-/** A value that all the rows share is sent once, because SQLite's cost is in picking cells out of the JSON. */
+/** The rows go as one JSON parameter. SQLite's cost is in picking out cells, so a shared value is sent once. */
 function queryGiving(rows: Record<string, unknown>[], columns: string[]): Sql {
   const [first = {}] = rows;
   const varying = columns.filter((column) => rows.some((row) => row[column] !== first[column]));
@@ -88,20 +87,16 @@ function queryGiving(rows: Record<string, unknown>[], columns: string[]): Sql {
     FROM jsonb_each(${json})`;
 }
 
-/** Sends each batch as one JSON parameter, and packs the next while the writer saves it. */
-async function inBatches(
-  db: Db,
-  rows: readonly object[],
-  statement: (batch: Sql) => Sql,
-  onSaved?: (rows: number) => void,
+/** Starts each batch without waiting for the last, so that one is packed while the writer saves another. */
+export async function inBatches<Row>(
+  rows: readonly Row[],
+  save: (batch: Row[]) => Promise<unknown>,
 ): Promise<void> {
-  const columns = Object.keys(rows[0] ?? {});
   const inTurn = pLimit(1);
   await Promise.all(
-    chunk(rows as Record<string, unknown>[], BATCH_ROWS).map(async (batch, place) => {
+    chunk(rows, BATCH_ROWS).map(async (batch, place) => {
       if (place > 0) await inTurn(breathe);
-      await db.$executeRaw(statement(queryGiving(batch, columns)));
-      onSaved?.(batch.length);
+      await save(batch);
     }),
   );
 }
@@ -114,14 +109,17 @@ export async function insertRows<Name extends Table, Derived extends keyof NewRo
   db: Db,
   table: Name,
   rows: readonly Omit<NewRow<Name>, NoInfer<Derived>>[],
-  { derived, onSaved }: { derived?: Record<Derived, Sql>; onSaved?: (rows: number) => void } = {},
+  derived = {} as Record<Derived, Sql>,
 ): Promise<void> {
-  const columns = quoted(Object.keys({ ...rows[0], ...derived }));
-  const cells = joinSql([sql`*`, ...Object.values<Sql>(derived ?? {})]);
+  const given = Object.keys(rows[0] ?? {});
+  const columns = quoted([...given, ...Object.keys(derived)]);
+  const cells = joinSql([sql`*`, ...Object.values<Sql>(derived)]);
   // The OFFSET stops SQLite from picking a cell out again wherever it is named.
-  const insert = (batch: Sql) =>
-    sql`INSERT INTO ${quoted([table])} (${columns}) SELECT ${cells} FROM (${batch} LIMIT -1 OFFSET 0)`;
-  await inBatches(db, rows, insert, onSaved);
+  await inBatches(
+    rows,
+    (batch) => db.$executeRaw`INSERT INTO ${quoted([table])} (${columns})
+      SELECT ${cells} FROM (${queryGiving(batch, given)} LIMIT -1 OFFSET 0)`,
+  );
 }
 
 /** Gives each row, found by its id, its own new values. */
@@ -130,12 +128,12 @@ export async function updateRows<Name extends Table>(
   table: Name,
   rows: readonly (Partial<NewRow<Name>> & { id: string | number })[],
 ): Promise<void> {
-  const columns = Object.keys(rows[0] ?? {}).filter((column) => column !== "id");
+  const given = Object.keys(rows[0] ?? {});
+  const columns = given.filter((column) => column !== "id");
   await inBatches(
-    db,
     rows,
-    (batch) =>
-      sql`UPDATE ${quoted([table])} AS stored SET (${quoted(columns)}) = (${quoted(columns, "batch.")})
-        FROM (${batch}) AS batch WHERE stored.id = batch.id`,
+    (batch) => db.$executeRaw`UPDATE ${quoted([table])} AS stored
+      SET (${quoted(columns)}) = (${quoted(columns, "batch.")})
+      FROM (${queryGiving(batch, given)}) AS batch WHERE stored.id = batch.id`,
   );
 }

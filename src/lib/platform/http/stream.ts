@@ -1,10 +1,9 @@
-import { ReadableStream as NodeStream } from "node:stream/web";
+import { Readable } from "node:stream";
 
-async function* bytesOf(pieces: AsyncIterable<string>): AsyncGenerator<Buffer> {
-  for await (const piece of pieces) yield Buffer.from(piece);
-}
+const BYTES_AHEAD = 1024 * 1024;
 
-/** A body that is written only as fast as it is read. */
+/** A body that is written a little ahead of its reader, so that one piece is made while the last is compressed. */
 export function streamOf(pieces: AsyncIterable<string>): ReadableStream {
-  return NodeStream.from(bytesOf(pieces)) as ReadableStream;
+  const bytes = Readable.from(pieces, { objectMode: false, highWaterMark: BYTES_AHEAD });
+  return Readable.toWeb(bytes, { strategy: { highWaterMark: 1 } }) as ReadableStream;
 }

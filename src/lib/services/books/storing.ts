@@ -22,10 +22,9 @@ export type NewTransaction = Omit<
 export async function insertTransactions(
   { db, businessId }: Pick<Ledger, "db" | "businessId">,
   rows: readonly NewTransaction[],
-  onSaved?: (rows: number) => void,
 ): Promise<void> {
   const derived = { ...UNCODED, businessId: sql`${businessId}`, status: sql`'pending'` };
-  await insertRows(db, "Transaction", rows, { derived, onSaved });
+  await insertRows(db, "Transaction", rows, derived);
   // Triggers do this for changes and deletions, but one here would slow every import.
   const days = anyOf(uniq(rows.map(({ day }) => day)));
   await db.$executeRaw`INSERT OR IGNORE INTO StaleDay SELECT ${businessId}, value FROM ${days}`;

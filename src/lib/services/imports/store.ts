@@ -1,9 +1,9 @@
-import { chunk, pick } from "es-toolkit";
+import { pick } from "es-toolkit";
 import { v7 as uuid } from "uuid";
 import type { ImportResult } from "@/lib/contracts/imports";
 import type { StatementLine } from "@/lib/domain/statements/statement";
 import { counted } from "@/lib/domain/wording";
-import { breathe } from "@/lib/platform/breathe";
+import { inBatches } from "@/lib/platform/database/sql";
 import { reportProgress } from "@/lib/platform/http/progress";
 import type { Ledger } from "../books/change";
 import { matchArrivals } from "../books/matching";
@@ -11,8 +11,6 @@ import { insertTransactions, type NewTransaction } from "../books/storing";
 import { loadChart } from "../ledger/chart";
 import type { Placing } from "./plan";
 import type { ReadFile } from "./reading";
-
-const ROWS_PER_STEP = 2500;
 
 /** Adds a file to the import history, and returns its id there. */
 export async function recordImport(
@@ -100,13 +98,12 @@ export async function storeImport(
   for (const placing of plan) {
     const accountId = await recordStatement(ledger, importId, placing);
     accountIds.push(accountId);
-    for (const lines of chunk(placing.newLines, ROWS_PER_STEP)) {
+    await inBatches(placing.newLines, async (lines) => {
       const rows = lines.map((line) => rowOf(line, nextId(), importId, accountId));
+      const soFar = stored.push(...rows);
       await insertTransactions(ledger, rows);
-      stored.push(...rows);
-      reportProgress("Saving", stored.length / preview.imported);
-      await breathe();
-    }
+      reportProgress("Saving", soFar / preview.imported);
+    });
   }
   const chart = await loadChart(ledger.db, ledger.businessId);
   const { size: matched } = await matchArrivals({ ...ledger, chart }, stored);

@@ -1,14 +1,15 @@
+import { identity } from "es-toolkit";
 import type { InputOf } from "@/lib/contracts/call";
 import type { exportSelectionCall } from "@/lib/contracts/transaction-actions";
 import { FLOW_LABELS } from "@/lib/domain/books/figures";
 import { STATUS_LABELS } from "@/lib/domain/books/transaction";
 import type { Chart } from "@/lib/domain/ledger/account";
-import type { OutputColumn } from "@/lib/domain/tables/output-column";
+import type { OutputColumn, OutputKind } from "@/lib/domain/tables/output-column";
 import { BYTE_ORDER_MARK, csvHeader, csvRows } from "@/lib/domain/tables/write-csv";
 import { writeWorkbook } from "@/lib/domain/tables/write-workbook";
 import { VAT_CODES } from "@/lib/domain/vat/codes";
 import type { Actor } from "@/lib/platform/auth/actor";
-import { selectBatches, selectMany } from "@/lib/platform/database/sql";
+import { noSql, selectBatches, type Sql, sql } from "@/lib/platform/database/sql";
 import type { Download } from "@/lib/platform/http/answer";
 import { openBooks } from "../books/access";
 import { csvDownload, download, pdfDownload } from "../downloads";
@@ -17,31 +18,42 @@ import { orderBy } from "./ordering";
 import { printedList } from "./printed-list";
 import { readerOf } from "./reader";
 import { refuseTooMany } from "./too-many";
-import { categoryName, fromTransactions, PLAIN, type PlainRow } from "./views";
+import { categoryName, PLAIN, type PlainRow } from "./views";
 
-function columnsFor(chart: Chart): OutputColumn<PlainRow>[] {
+type Cells = unknown[];
+type Column = OutputColumn<Cells> & { cell: Sql };
+
+function columnsFor(chart: Chart): Column[] {
+  let count = 0;
+  function column<Field extends keyof PlainRow>(
+    heading: string,
+    kind: OutputKind,
+    field: Field,
+    show: (cell: PlainRow[Field]) => string | number | null = identity,
+  ): Column {
+    const place = count++;
+    const value = (cells: Cells) => show(cells[place] as PlainRow[Field]);
+    return { heading, kind, cell: PLAIN[field], value } as Column;
+  }
   return [
-    { heading: "Date", kind: "day", value: (row) => row.transaction_date },
-    { heading: "Description", kind: "text", value: (row) => row.description },
-    { heading: "Amount", kind: "money", value: (row) => row.amount },
-    { heading: "Type", kind: "text", value: (row) => FLOW_LABELS[row.type] },
-    { heading: "Category", kind: "text", value: (row) => categoryName(row.category_id, chart) },
-    { heading: "VAT Code", kind: "text", value: (row) => row.vat_code && VAT_CODES[row.vat_code].label },
-    { heading: "VAT", kind: "money", value: (row) => row.taxAmount },
-    { heading: "Status", kind: "text", value: (row) => STATUS_LABELS[row.status] },
-    { heading: "Account", kind: "text", value: (row) => chart.get(row.account_id).name },
-    { heading: "Contact", kind: "text", value: (row) => row.merchant_name },
-    { heading: "Reference", kind: "text", value: (row) => row.reference },
-    { heading: "Invoice Number", kind: "text", value: (row) => row.invoiceNumber },
-    { heading: "Payment Method", kind: "text", value: (row) => row.payment_method },
-    { heading: "Transaction ID", kind: "text", value: (row) => row.transaction_id },
+    column("Date", "day", "transaction_date"),
+    column("Description", "text", "description"),
+    column("Amount", "money", "amount"),
+    column("Type", "text", "type", (flow) => FLOW_LABELS[flow]),
+    column("Category", "text", "category_id", (id) => categoryName(id, chart)),
+    column("VAT Code", "text", "vat_code", (code) => code && VAT_CODES[code].label),
+    column("VAT", "money", "taxAmount"),
+    column("Status", "text", "status", (status) => STATUS_LABELS[status]),
+    column("Account", "text", "account_id", (id) => chart.get(id).name),
+    column("Contact", "text", "merchant_name"),
+    column("Reference", "text", "reference"),
+    column("Invoice Number", "text", "invoiceNumber"),
+    column("Payment Method", "text", "payment_method"),
+    column("Transaction ID", "text", "transaction_id"),
   ];
 }
 
-async function* csvOf(
-  columns: OutputColumn<PlainRow>[],
-  batches: AsyncIterable<PlainRow[]>,
-): AsyncGenerator<string> {
+async function* csvOf(columns: Column[], batches: AsyncIterable<Cells[]>): AsyncGenerator<string> {
   yield BYTE_ORDER_MARK + csvHeader(columns);
   for await (const rows of batches) yield csvRows(columns, rows);
 }
@@ -55,13 +67,22 @@ export async function exportTransactions(
   if (format === "pdf")
     return pdfDownload(actor.practiceId, await printedList(reader, books.business.name, query));
 
-  const { where } = await sift(reader, query);
-  const from = fromTransactions(where, orderBy(query));
+  const { where, testsRows, hits } = await sift(reader, query);
+  if (format === "xlsx") await refuseTooMany(reader.db, where, "Choose a shorter period, or export a CSV.");
+  // The digests are in order of day, which leaves only each day's rows to be sorted.
+  const byDay =
+    testsRows || hits ? noSql : sql`(SELECT businessId, day, status FROM DayDigest) NATURAL CROSS JOIN`;
+  const from = sql`FROM ${byDay} "Transaction" item WHERE ${where} ${orderBy(query)}`;
   const columns = columnsFor(reader.chart);
+  const batches = await selectBatches(
+    reader.db,
+    columns.map(({ cell }) => cell),
+    from,
+  );
+
   const title = `${books.business.name} transactions`;
-  if (format === "csv")
-    return csvDownload(title, csvOf(columns, await selectBatches<PlainRow>(reader.db, PLAIN, from)));
-  await refuseTooMany(reader.db, where, "Choose a shorter period, or export a CSV.");
-  const rows = await selectMany<PlainRow>(reader.db, PLAIN, from);
+  if (format === "csv") return csvDownload(title, csvOf(columns, batches));
+  const rows: Cells[] = [];
+  for await (const batch of batches) rows.push(...batch);
   return download(title, format, await writeWorkbook("Transactions", columns, rows));
 }
