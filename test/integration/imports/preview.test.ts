@@ -79,6 +79,15 @@ test("once a bare layout has been a card's, its next file is not silently read a
   expect(statements).toMatchObject([{ money_out: -45, account: { name: "Credit Card", is_new: false } }]);
 });
 
+test("what a lone plus meant in one file is asked again of the next", async () => {
+  const { upload, refused } = await importingBooks();
+  const file = (day: string) => plain(`${day},Harbour Lane,+80`, `${day},Timber yard,45`);
+  const { question } = await refused(file("2026-09-01"));
+  const { statements } = await upload(file("2026-09-01"), question.options[0].choices);
+  expect(statements).toMatchObject([{ money_in: 80, money_out: -45 }]);
+  expect(await refused(file("2026-10-01"))).toMatchObject({ status: 422, message: question.prompt });
+});
+
 test("bad input is refused by name", async () => {
   const { refused } = await importingBooks();
   expect(await refused(csv("x".repeat(10 * 1024 * 1024 + 1)))).toMatchObject({ status: 413 });

@@ -13,7 +13,7 @@ const layouts = {
   "first direct": "Date,Description,Amount,Balance\n14/09/2026,KETTLE,-3.20,1246.80\n01/09/2026,HARBOUR,1250.00,1250.00",
   "first direct with no header": "14/09/2026,KETTLE,-3.20,1346.80\n01/09/2026,HARBOUR,1250.00,1350.00",
   "Lloyds Commercial": "Account,Date,Type,Narrative,Value Date,Payments,Receipts,Balance\n00112233,01SEP26,FPI,HARBOUR,02SEP26,,1250.00,1250.00\n00112233,14SEP26,DEB,KETTLE,15SEP26,3.20,,1246.80",
-  "Wise history": "ID,Status,Direction,Finished on,Source fee amount,Source name,Source amount (after fees),Source currency,Target name\nT2,COMPLETED,OUT,2026-09-14 08:15:00,0.20,F,3.00,GBP,KETTLE\nT1,COMPLETED,IN,2026-09-01 09:02:00,,HARBOUR,1250,GBP,F",
+  "Wise history": "ID,Status,Direction,Finished on,Source fee amount,Source name,Source amount (after fees),Source currency,Target name\nT2,COMPLETED,OUT,2026-09-14 08:15:00,0.20,F,3.00,GBP,KETTLE\nT1,COMPLETED,IN,2026-09-01 09:02:00,1.50,HARBOUR,1250,GBP,F",
   "four signed columns": "Date,Description,Amount,Type\n2026/09/01,HARBOUR,1250,Income\n2026-09-14,KETTLE,-3.2,Expense",
   "four unsigned columns": "Date,Description,Amount,Type\n2026-09-01,HARBOUR,1250,Income\n2026-09-14,KETTLE,3.2,Expense",
   "a column of DR and CR": "Posting Date,Narrative,Debit/Credit,Value\n01/09/26,HARBOUR,CR,1250\n14/09/26,KETTLE,DR,3.20",

@@ -21,6 +21,7 @@ test.each([
   ["a total that counts the opening balance", plain, "Opening balance,100 | A,120 | B,-12 | TOTAL,208", [2, 5]],
   ["takings entered by the month", plain, "Aug total,100 | Rent,-30 | Sept total,150", []],
   ["a closing balance with no opening one", plain, "A,-45 | B,-5 | Balance,950", [4]],
+  ["the balance of a job", plain, "A,-5 | Balance on 12 High Street,500", []],
   ["a customer paying the balance", plain, "Deposit,500 | Balance,500 | A,-5", []],
   ["rows that move the running balance", withBalance, "TOTAL,-45,55 | Balance,45,100 | A,-5,95 | Balance,95,95", [5]],
   ["a row that the running balance ignores", withBalance, "A,-45,55 | Total,-70, | B,-5,50", [3]],

@@ -157,6 +157,11 @@ test.each([
   await expect(read(file)).rejects.toThrow(cause);
 });
 
+test("refuses more tables than can be chosen between", async () => {
+  const tables = Array.from({ length: 21 }, (_, at) => `Account number,${11112200 + at}\n${signed}`);
+  await expect(read(tables.join("\n"))).rejects.toThrow("more than 20 tables");
+});
+
 test.each(["1", "true"])("a workbook's dates count from 1904 where date1904 is %s", async (value) => {
   const day = { value: new Date("2022-08-31"), format: "dd/mm/yyyy" };
   const archive = new AdmZip(

@@ -14,6 +14,9 @@ export interface Choices {
   fees?: "included" | "separate";
 }
 
+/** Answers that say nothing of the next file in the same layout. */
+export const TRUE_OF_ONE_FILE = ["sheet", "unmarked"] as const;
+
 export interface Question {
   topic: keyof Choices;
   prompt: string;

@@ -1,13 +1,15 @@
 import { formatMoney } from "../money";
 import { ChoiceNeeded, type Choices } from "./choices";
+import type { Layout } from "./layouts";
 import { agreementOf } from "./running-balance";
 import type { StatementLine } from "./statement";
 
 /** Makes each amount the whole movement, where the bank lists its fee beside the amount. */
-export function takeFees(lines: readonly StatementLine[], known: Choices["fees"]): void {
+export function takeFees(lines: readonly StatementLine[], layout: Layout, chosen: Choices["fees"]): void {
   const example = lines.find((line) => line.feePence !== 0);
-  if (!example || (known ?? feesByBalance(lines, example)) === "included") return;
-  for (const line of lines) line.amountPence -= line.feePence;
+  if (!example || (chosen ?? layout.fees ?? feesByBalance(lines, example)) === "included") return;
+  for (const line of lines)
+    if (line.amountPence <= 0 || !layout.hasNetCredits) line.amountPence -= line.feePence;
 }
 
 function feesByBalance(lines: readonly StatementLine[], example: StatementLine): Choices["fees"] {

@@ -12,6 +12,8 @@ export interface Layout extends Pick<Choices, "positiveIs" | "fees" | "decimalMa
   hasNamedAccounts?: boolean;
   /** Its account column tells apart the cardholders of one account. */
   hasCardholderNumbers?: boolean;
+  /** Money in is shown with its fee already taken off. */
+  hasNetCredits?: boolean;
   /** Types of row that move the balance while still pending. */
   movesWhilePending?: RegExp;
   /** Types of row that never move the balance. */
@@ -47,7 +49,7 @@ const BY_HEADINGS: [headings: string[], layout: Layout][] = [
   [["Amount in GBP", "Invoices", "Receipts"], { bank: "Mettle" }],
   [["Time", "Transaction type", "Transaction description", "Currency"], { bank: "Chase" }],
   [["TransferWise ID"], { ...WISE, fees: "included" }],
-  [["Direction", "Source amount (after fees)"], { ...WISE, fees: "separate" }],
+  [["Direction", "Source amount (after fees)"], { ...WISE, fees: "separate", hasNetCredits: true }],
   [["Appears on your statement as"], AMEX],
   [["Card member", "Account #"], AMEX],
   [

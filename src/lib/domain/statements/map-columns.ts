@@ -5,7 +5,7 @@ import { columnOf } from "../tables/rows";
 import { ChoiceNeeded, type Choices } from "./choices";
 import { type Contents, contentsOf, describeColumns, sampleOf } from "./column-contents";
 import { holdsFlags } from "./flags";
-import type { Meaning } from "./meanings";
+import { hasWording, type Meaning } from "./meanings";
 import { isNetOfFees, type Mapping, moneyMappings, withOneSourceOfMoney, withSides } from "./money-columns";
 
 type Chosen = NonNullable<Choices["columns"]>;
@@ -51,7 +51,7 @@ export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping 
     const direction = spare("text", "empty").find((at) => holdsFlags(table, at, columns, chosen));
     if (direction !== undefined) columns.direction = direction;
   }
-  if ((columns.description ?? columns.payee ?? columns.merchant) === undefined) {
+  if (!hasWording(columns)) {
     const wordiest = maxBy(spare("text"), (at) => sumBy(differentCells(at), (cell) => cell.length));
     if (wordiest !== undefined && !("description" in chosen)) columns.description = wordiest;
   }

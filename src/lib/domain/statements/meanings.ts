@@ -1,3 +1,5 @@
+import type { Columns } from "../tables/header";
+
 /** The headings that banks use for each meaning, best first. */
 // prettier-ignore
 export const SYNONYMS = {
@@ -53,5 +55,8 @@ export const SYNONYMS = {
 
 export type Meaning = keyof typeof SYNONYMS;
 
-export const WORDING_MEANINGS = ["description", "payee", "merchant"] as const;
 export const MONEY_MEANINGS = ["amount", "moneyOut", "moneyIn", "fee", "net", "balance"] as const;
+
+export function hasWording({ description, payee, merchant }: Columns<Meaning>): boolean {
+  return (description ?? payee ?? merchant) !== undefined;
+}

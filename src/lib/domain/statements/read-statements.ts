@@ -36,7 +36,6 @@ export interface StatementFile {
 
 export type StatementReading = StatementFile | { layoutKey: string; question: Question };
 
-const TRUE_OF_ONE_FILE: (keyof Choices)[] = ["sheet", "unmarked"];
 const OPENING_CHARACTERS = 4096;
 const OTHER_FORMATS = { MT940: /^:60[FM]:[CD]\d{6}/m, XML: /^\s*<\?xml/, JSON: /^[\s[]*\{\s*"/ };
 
@@ -71,8 +70,7 @@ function readOpened(
   } catch (error) {
     if (!(error instanceof ChoiceNeeded)) throw error;
     const { topic } = error.question;
-    const answer =
-      TRUE_OF_ONE_FILE.includes(topic) || choices[topic] ? undefined : remembered[layoutKey]?.[topic];
+    const answer = choices[topic] ? undefined : remembered[layoutKey]?.[topic];
     if (answer === undefined) return { layoutKey, question: error.question };
     return readOpened(file, today, { ...choices, [topic]: answer }, remembered);
   }

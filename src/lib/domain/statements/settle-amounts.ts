@@ -34,7 +34,7 @@ export function settleAmounts(written: AccountLines, source: Source, choices: Ch
   const isReversed =
     "amount" in columns && !undirected && positiveIs(account, source, choices) === "money-out";
   if (isReversed) turnRound(lines);
-  if (!("net" in columns)) takeFees(lines, choices.fees ?? source.layout.fees);
+  if (!("net" in columns)) takeFees(lines, source.layout, choices.fees);
 
   const showsAmountOwed = runsAgainstBalance(lines);
   if (showsAmountOwed) {
@@ -56,7 +56,7 @@ function signByTypeOrBalance(
   { lines, stated }: AccountLines,
   { format, table, layout }: Source,
   choices: Choices,
-) {
+): StatementLine[] | null {
   const clues = {
     isCard: stated.kind === "card",
     isFlagged: "direction" in table.columns,

@@ -15,13 +15,14 @@ const ALWAYS_SUMMARY = wordedAs(
   "(statement )?(opening|closing|start(ing)?|end(ing)?|previous|available) balance",
   "(balance )?((brought|carried) forward|[bc]/(f(wd)?|d))",
   "balance ([bc]f(wd)?|forward|from (previous|last) statement)",
-  "(opening |closing )?balance (as at|as of|at|on) \\d.{5,20}",
+  "(opening |closing )?balance (as (at|of) \\d.{5,20}|(at|on) [\\d/.-]{6,10})",
   "(sub[- ]?|grand )total|totals",
-  "total (debits|credits|payments|receipts|income|expenses|(money |paid )?(in|out)|for (the )?(period|month))",
+  "total (debits|credits|(money|paid) (in|out)|for (the )?(period|month))",
 );
 const MONTH = `(${MONTH_NAMES.flatMap((name) => [name, name.slice(0, 3)]).join("|")}|sept)( \\d+)?`;
 const SOMETIMES_SUMMARY = wordedAs(
   "((new|current|account|statement|daily|end of day) )?balance",
+  "total (payments|receipts|income|expenses|spent|in|out)",
   `((net|page|month(ly)?|${MONTH}) )?total( (for )?${MONTH})?`,
 );
 const MAY_BE_TAKINGS = /. total|total ./i;

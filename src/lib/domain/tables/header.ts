@@ -58,11 +58,10 @@ export function findTable<Meaning extends string>(
   const headings = rows[best]?.cells;
   const columns = matches[best];
   if (!headings || !columns) return null;
-  const isOwnCell = (cell: string, column: number) => cell !== headings[column];
   return {
     titleRows: rows.slice(0, best),
     headings,
     columns,
-    rows: rows.filter((row, at) => at > best && row.cells.some(isOwnCell)),
+    rows: rows.slice(best + 1).filter((row) => row.cells.some((cell, column) => cell !== headings[column])),
   };
 }

@@ -2,7 +2,7 @@ import { omit, toMerged } from "es-toolkit";
 import type { InputOf } from "@/lib/contracts/call";
 import type { Acknowledgement } from "@/lib/contracts/fields";
 import type { forgetLayoutCall } from "@/lib/contracts/imports";
-import type { Choices } from "@/lib/domain/statements/choices";
+import { type Choices, TRUE_OF_ONE_FILE } from "@/lib/domain/statements/choices";
 import type { Actor } from "@/lib/platform/auth/actor";
 import { read } from "@/lib/platform/database/client";
 import { openBooks } from "../books/access";
@@ -18,8 +18,7 @@ export async function rememberLayout(
   layoutKey: string,
   made: Choices,
 ): Promise<void> {
-  // Which sheet to read is true of one workbook only.
-  const lasting = omit(made, ["sheet"]);
+  const lasting = omit(made, TRUE_OF_ONE_FILE);
   if (Object.keys(lasting).length === 0) return;
   const where = { businessId_layoutKey: { businessId, layoutKey } };
   const earlier = await db.rememberedLayout.findUnique({ where });

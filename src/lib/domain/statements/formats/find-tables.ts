@@ -1,4 +1,5 @@
 import { groupBy, maxBy } from "es-toolkit";
+import { Refusal } from "../../refusal";
 import { type Columns, matchColumns, MAX_TITLE_ROWS, type Table } from "../../tables/header";
 import { cellOf, filledWidth, type Row } from "../../tables/rows";
 import { isAmount, isWrittenDate } from "../column-contents";
@@ -24,9 +25,7 @@ function findByHeadings(rows: readonly Row[]): Table<Meaning>[] {
   rows.forEach((row, at) => {
     if (table && /\d/.test(cellOf(row, table.columns.date)) && !ACCOUNT_TITLE.test(cellOf(row, 0)))
       afterDated = at + 1;
-    const mayBeHeader = table
-      ? at >= afterDated && !row.cells.some(isAmount) && tables.size < MAX_TABLES
-      : at <= MAX_TITLE_ROWS;
+    const mayBeHeader = table ? at >= afterDated && !row.cells.some(isAmount) : at <= MAX_TITLE_ROWS;
     const columns = mayBeHeader && matchColumns(row.cells, SYNONYMS);
     if (!columns || !hasDateAndMoney(columns)) {
       table?.rows.push(row);
@@ -41,6 +40,8 @@ function findByHeadings(rows: readonly Row[]): Table<Meaning>[] {
     table = tables.get(key) ?? { titleRows, headings: row.cells, columns, rows: [] };
     tables.set(key, table);
     afterDated = at + 1;
+    if (tables.size > MAX_TABLES)
+      throw new Refusal(`This file holds more than ${MAX_TABLES} tables. Split it up.`);
   });
   return [...tables.values()];
 }

@@ -49,7 +49,7 @@ function dateOf(text: string, tag: string): string {
 
 /** OFX allows a comma for the decimal point. */
 function amountOf(text: string, tag: string): string {
-  return fieldOf(text, tag).replace(/,(\d\d?)$/, ".$1");
+  return fieldOf(text, tag).replace(/,(?=\d\d?$)/, ".");
 }
 
 const patternFor = memoize(

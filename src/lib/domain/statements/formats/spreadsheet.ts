@@ -4,7 +4,7 @@ import { cellOf, type Sheet } from "../../tables/rows";
 import { ChoiceNeeded } from "../choices";
 import { areEitherOr, contentsOf, isAmount, isDate } from "../column-contents";
 import { HEADERLESS, layoutOf } from "../layouts";
-import { type Meaning, WORDING_MEANINGS } from "../meanings";
+import { hasWording, type Meaning } from "../meanings";
 import { STILL_PENDING } from "../skips";
 import { asSummary } from "../summaries";
 import { findTables, isPendingTitle } from "./find-tables";
@@ -36,7 +36,7 @@ export function readSpreadsheet(sheets: readonly Sheet[], chosenSheet: string | 
 function candidatesIn({ name, rows }: Sheet) {
   const tables = findTables(rows);
   const dated = preferring(tables, holdsTransactions);
-  const worded = preferring(dated, ({ columns }) => WORDING_MEANINGS.some((meaning) => meaning in columns));
+  const worded = preferring(dated, ({ columns }) => hasWording(columns));
   const likeliest = preferring(worded, (table) => !isPending(table));
   return likeliest.map((table) => ({
     name: likeliest.length === 1 ? name : `${name || "The table"} from line ${table.rows[0]?.line}`,
