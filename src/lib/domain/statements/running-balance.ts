@@ -49,15 +49,13 @@ export function proveBalance(lines: readonly StatementLine[]): {
   openingPence: Pence | null;
   breaks: BalanceBreak[];
 } {
+  const first = lines.findIndex((line) => line.balancePence !== null);
+  const balance = lines[first]?.balancePence ?? null;
+  if (balance === null) return { openingPence: null, breaks: [] };
   const breaks = breaksIn(lines);
   const chainStart = breaks.length > 0 ? startOfChain(lines) : null;
   if (chainStart !== null) return { openingPence: chainStart, breaks: [] };
-  const first = lines.findIndex((line) => line.balancePence !== null);
-  const balance = lines[first]?.balancePence ?? null;
-  return {
-    openingPence: balance === null ? null : balance - sumPence(lines.slice(0, first + 1), asWritten),
-    breaks,
-  };
+  return { openingPence: balance - sumPence(lines.slice(0, first + 1), asWritten), breaks };
 }
 
 function byDay(one: StatementLine, other: StatementLine): number {

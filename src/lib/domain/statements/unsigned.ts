@@ -27,6 +27,7 @@ interface Clues {
  * whose direction nothing shows, or null if the amounts had their signs all along.
  */
 export function signUnsigned(lines: readonly StatementLine[], clues: Clues): StatementLine[] | null {
+  if (!clues.isFlagged && lines.some((line) => line.amountPence < 0 && !directionOf(line.type))) return null;
   const byType = directionsByType(lines, clues);
   const byBalance = directionsByBalance(lines, byType, clues);
   if (!byBalance && !isTypedNotSigned(lines, byType)) return null;

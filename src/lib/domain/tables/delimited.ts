@@ -13,6 +13,7 @@ export function readDelimited(text: string): Row[] {
     throw new Refusal("This file has more than 500,000 lines. Split it into smaller files.", "too-large");
   }
   const delimiter = delimiterOf(text);
+  // Despite its name, fast mode is the slower.
   const { data, errors } = Papa.parse<string[]>(withQuotesClosedUp(text), {
     delimiter,
     newline: "\n",

@@ -1,13 +1,12 @@
 import { groupBy, maxBy } from "es-toolkit";
 import { Refusal } from "../../refusal";
 import { type Columns, matchColumns, MAX_TITLE_ROWS, type Table } from "../../tables/header";
-import { cellOf, filledWidth, type Row } from "../../tables/rows";
+import { cellOf, filledWidth, onceForEachRun, type Row } from "../../tables/rows";
 import { isAmount, isWrittenDate } from "../column-contents";
 import { directionOf } from "../directions";
 import { type Meaning, SYNONYMS } from "../meanings";
 
 const MAX_TABLES = 20;
-const ACCOUNT_TITLE = /^account (number|no)\b/i;
 
 /** A sheet may hold a summary as well as its transactions, or one statement pasted under another. */
 export function findTables(rows: readonly Row[]): Table<Meaning>[] {
@@ -22,8 +21,10 @@ function findByHeadings(rows: readonly Row[]): Table<Meaning>[] {
   const tables = new Map<string, Table<Meaning>>();
   let table: Table<Meaning> | undefined;
   let afterDated = 0;
+  const mayBeDate = onceForEachRun((cell) => /\d/.test(cell));
+  const isAccountTitle = onceForEachRun((cell) => /^account (number|no)\b/i.test(cell));
   rows.forEach((row, at) => {
-    if (table && /\d/.test(cellOf(row, table.columns.date)) && !ACCOUNT_TITLE.test(cellOf(row, 0)))
+    if (table && mayBeDate(cellOf(row, table.columns.date)) && !isAccountTitle(cellOf(row, 0)))
       afterDated = at + 1;
     const mayBeHeader = table ? at >= afterDated && !row.cells.some(isAmount) : at <= MAX_TITLE_ROWS;
     const columns = mayBeHeader && matchColumns(row.cells, SYNONYMS);
@@ -35,7 +36,7 @@ function findByHeadings(rows: readonly Row[]): Table<Meaning>[] {
     const ownTitles = rows.slice(afterDated, at);
     const sharedTitles = table?.titleRows.filter((title) => !isPendingTitle(title)) ?? [];
     const titleRows = [...ownTitles, ...sharedTitles].slice(0, MAX_TITLE_ROWS);
-    const account = titleRows.find((title) => ACCOUNT_TITLE.test(cellOf(title, 0)));
+    const account = titleRows.find((title) => isAccountTitle(cellOf(title, 0)));
     const key = [account?.cells, ownTitles.some(isPendingTitle), Object.entries(columns)].join();
     table = tables.get(key) ?? { titleRows, headings: row.cells, columns, rows: [] };
     tables.set(key, table);
