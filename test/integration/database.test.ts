@@ -160,3 +160,13 @@ test("reads are answered while a slow statement is being written", async () => {
     expect(reads).toBeGreaterThan(2);
   });
 });
+
+test("reads that Prisma batches into a transaction leave a write alone", async () => {
+  const unengaged = (id) => read().practice.findUnique({ where: { id, engagements: { none: {} } } });
+  const { id } = await write(async (db) => {
+    const practice = await db.practice.create({ data: {} });
+    expect(await Promise.all([practice.id, "none"].map(unengaged))).toEqual([null, null]);
+    return practice;
+  });
+  expect(await unengaged(id)).toMatchObject({ id });
+});

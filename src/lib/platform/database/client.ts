@@ -25,7 +25,7 @@ function database() {
   }));
 }
 
-/** A transaction goes to the writer, and anything else to a connection that can only read. */
+/** `write` goes to the writer, and anything else to a connection that can only read. */
 async function connect(): Promise<SqlDriverAdapter> {
   const reader = await openConnection(databaseFile(), "read");
   database().timesOpened++;
@@ -34,7 +34,9 @@ async function connect(): Promise<SqlDriverAdapter> {
     queryRaw: (query) => reader.queryRaw(query),
     executeRaw: (query) => reader.executeRaw(query),
     executeScript: (script) => reader.executeScript(script),
-    startTransaction: () => database().writer.begin(),
+    // Prisma also wraps some batches of reads in a transaction, but names no isolation level for those.
+    startTransaction: (isolationLevel) =>
+      isolationLevel ? database().writer.begin() : reader.startTransaction(),
     // The writer closes last, which folds its log into the file.
     dispose: () => reader.dispose().then(() => database().writer.close()),
   };
@@ -80,6 +82,7 @@ export async function write<Result>(work: (db: Db) => Promise<Result>): Promise<
   return queue(() =>
     client
       .$transaction((db) => writing.run(true, () => withDigests(db, work)), {
+        isolationLevel: "Serializable",
         maxWait: LONGEST_WRITE_MS,
         timeout: LONGEST_WRITE_MS,
       })
