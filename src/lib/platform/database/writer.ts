@@ -17,6 +17,9 @@ export type Step =
 
 export const DRIVER = { provider: "sqlite", adapterName: "pencewick" } as const;
 
+/** On a busy server, a write that gave way after every statement would keep its queue waiting for seconds. */
+const QUICK_STATEMENT_MS = 5;
+
 function startWorker(): Worker {
   return new Worker(new URL("./writer-worker.ts", import.meta.url), {
     resourceLimits: { ...MODEST_HEAP, maxYoungGenerationSizeMb: 3 },
@@ -55,7 +58,7 @@ export class Writer {
 
   private async send<Result>(step: Step): Promise<Result> {
     if (!this.thread || this.thread.hasEnded) this.thread = new Thread(startWorker());
-    const answer = await this.thread.ask(step);
+    const answer = await this.thread.ask(step, QUICK_STATEMENT_MS);
     if ("output" in answer) return answer.output as Result;
     // Prisma knows SQLite's errors by their class, which they lose between threads.
     const { fault } = answer as { fault: DriverAdapterError };

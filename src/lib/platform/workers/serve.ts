@@ -1,19 +1,23 @@
 import { parentPort } from "node:worker_threads";
 import { Refusal } from "@/lib/domain/refusal";
-import { type Answer, type Job, NATIVE_CALLS, STOPPING } from "./protocol";
+import { type Answer, ANSWERED, FLAGS, type Greeting, NATIVE_CALLS, STOPPING } from "./protocol";
 
-let flags: Int32Array = new Int32Array(2);
+let flags: Int32Array = new Int32Array(FLAGS);
 
 /** Makes this thread the worker of a `workerQueue`. */
 export function serveJobs<Input, Output>(work: (input: Input) => Promise<Output>): void {
-  parentPort?.once("message", (job: Job<Input>) => {
-    flags = job.flags;
+  parentPort?.once("message", (greeting: Greeting) => {
+    flags = greeting.flags;
     Atomics.store(flags, NATIVE_CALLS, 0);
-  });
-  parentPort?.on("message", (job: Job<Input>) => {
-    void work(job.input)
-      .then((output) => ({ output }), failure)
-      .then((answer) => parentPort?.postMessage(answer));
+    parentPort?.on("message", (input: Input) => {
+      void work(input)
+        .then((output) => ({ output }), failure)
+        .then((answer) => {
+          greeting.answers.postMessage(answer);
+          Atomics.add(flags, ANSWERED, 1);
+          Atomics.notify(flags, ANSWERED);
+        });
+    });
   });
 }
 
