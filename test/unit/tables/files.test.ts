@@ -103,3 +103,8 @@ test("a written workbook holds no formula and reads back", async () => {
     { line: 3, cells: ['Penn, "Quill"', "1250", ""] },
   ]);
 });
+
+test("keeps the punctuation and euro sign of Windows text", async () => {
+  const bytes = iconv.encode("Name,Fee\nO’Neil – “Ann”,€2", "windows-1252");
+  expect((await read(bytes)).rows[0].cells).toEqual(["O’Neil – “Ann”", "€2"]);
+});

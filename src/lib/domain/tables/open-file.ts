@@ -1,11 +1,12 @@
+import { ensureString } from "ensure-string";
 import { fileTypeFromBuffer } from "file-type";
+import iconv from "iconv-lite";
 import { Refusal } from "../refusal";
 import { readDelimited } from "./delimited";
 import { filledWidth, type Sheet } from "./rows";
 
 const MAX_FILE_BYTES = 10 * 1024 * 1024;
 const SAMPLE_LINES = 200;
-const ENCODINGS = ["ascii", "utf-8", "utf-16", "utf-16le", "utf-16be", "windows-1252"];
 
 const WHAT_TO_SEND = "Download or save it as CSV or Excel (.xlsx) instead.";
 const UNREADABLE_KINDS: [mime: RegExp, message: string][] = [
@@ -30,7 +31,11 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
   const unreadable = UNREADABLE_KINDS.find(([mime]) => mime.test(type?.mime ?? ""));
   if (unreadable) throw new Refusal(unreadable[1]);
 
-  const text = (await textOf(bytes)).replaceAll("\0", "").split("\r\n").join("\n").replaceAll("\r", "\n");
+  const written = ensureString(bytes);
+  // A blanked stretch in the middle of a file may have held rows.
+  if (/\0{4}[^\0]/.test(written))
+    throw new Refusal(`This file holds bytes that are not text, such as NULs. ${WHAT_TO_SEND}`);
+  const text = tidied(written);
   if (text.trim() === "") throw new Refusal("This file is empty.");
   if (/^\s*<(!doctype html|html|head|meta|table)/i.test(text)) {
     throw new Refusal("This is a web page, not a spreadsheet. Open it in Excel and save it as .xlsx or CSV.");
@@ -38,15 +43,14 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
   return { text };
 }
 
-async function textOf(bytes: Uint8Array): Promise<string> {
-  const [{ chardet }, { default: iconv }] = await Promise.all([import("jschardet"), import("iconv-lite")]);
-  // Without blank lines in front, a title such as "BM Joinery" is taken for the start of a bitmap.
-  const sample = Buffer.concat([Buffer.from("\n\n"), bytes]);
-  // Some systems pad the end of a file with NULs.
-  const maxBytes = sample.findLastIndex(Boolean) + 1;
-  const { encoding } = chardet.detect(sample, { includeEncodings: ENCODINGS, maxBytes });
-  if (!encoding) throw new Refusal(`This file holds bytes that are not text, such as NULs. ${WHAT_TO_SEND}`);
-  return iconv.decode(bytes, encoding);
+/** Node 20 reads Windows' €, quotes and dashes as control characters, and some systems pad a file with NULs. */
+function tidied(text: string): string {
+  return text
+    .replace(/[\x80-\x9f]+/g, (controls) => iconv.decode(Buffer.from(controls, "latin1"), "windows-1252"))
+    .replaceAll("\0", "")
+    .split("\r\n")
+    .join("\n")
+    .replaceAll("\r", "\n");
 }
 
 export function sheetsOf(file: OpenedFile): Sheet[] {
