@@ -74,6 +74,22 @@ test("a typed tax rate works out the VAT", async ({ page, staff }) => {
   expect(await rows()).toMatchObject([{ amount: -225, taxAmount: -25 }]);
 });
 
+test("a typed tax rate adds no VAT to a reverse-charge sale", async ({ page, staff }) => {
+  const { visit, dialog, press, field, rows } = await openBooks(page, staff);
+  await visit();
+  await page.getByRole("button", { name: "Add Transaction" }).click();
+  await field("Type").selectOption("Income");
+  await field("Amount").fill("1000");
+  await field("Description").fill("Rewiring for a main contractor");
+  await field("Category").pressSequentially("4000\n");
+  await field("VAT code").selectOption("Construction reverse charge");
+  await field("Tax rate %").fill("5");
+  await expect(field("Tax amount")).toHaveAttribute("placeholder", "£0.00");
+  await press("Add Transaction");
+  await expect(dialog).toBeHidden();
+  expect(await rows()).toMatchObject([{ amount: 1000, taxAmount: 0, status: "completed" }]);
+});
+
 test("an edit made on a stale view is refused, and can start again from the latest", async ({
   page,
   staff,

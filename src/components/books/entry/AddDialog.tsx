@@ -15,7 +15,7 @@ import { BLANK_LINE, ENTRY_TYPES, entryOf, type Submitted } from "./entry-form";
 import { useEntryForm } from "./use-entry-form";
 
 export function AddDialog({ onClose }: { onClose: () => void }): ReactNode {
-  const { companyPk, open } = useWorkspace();
+  const { companyPk, accounts, open } = useWorkspace();
   const [key] = useState(() => uuid());
   const [files, setFiles] = useState<File[]>([]);
   const toast = useToast();
@@ -40,7 +40,7 @@ export function AddDialog({ onClose }: { onClose: () => void }): ReactNode {
 
   async function add(typed: Submitted): Promise<void> {
     const { transaction } = await adding.mutateAsync({
-      ...entryOf(typed),
+      ...entryOf(typed, accounts),
       kind: ENTRY_TYPES[typed.type].kind,
       company_pk: companyPk,
       idempotency_key: key,

@@ -42,7 +42,7 @@ export function EditDialog({ transaction, onClose }: TransactionDialogProps): Re
       }
       onSubmit={(typed) =>
         editing.mutateAsync({
-          ...entryOf(typed),
+          ...entryOf(typed, accounts),
           company_pk: companyPk,
           id: transaction.transaction_id,
           version,

@@ -7,12 +7,11 @@ import { Button, IconButton } from "@/components/ui/Button";
 import { BoundField, MoneyField, NumberField, SelectField } from "@/components/ui/FormFields";
 import { optionsOf } from "@/components/ui/Inputs";
 import { cn } from "@/components/ui/cn";
-import { HEADINGS } from "@/lib/domain/ledger/headings";
 import { formatMoney, toPence } from "@/lib/domain/money";
 import { VAT_CODES } from "@/lib/domain/vat/codes";
 import { CategoryPicker } from "../CategoryPicker";
 import { useWorkspace } from "../workspace";
-import { BLANK_LINE, type EntryForm, type Submitted, type Typed, vatAt } from "./entry-form";
+import { BLANK_LINE, type EntryForm, type Submitted, type Typed, vatOfLine } from "./entry-form";
 
 const VAT_OPTIONS = [{ value: null, label: "From the category" }, ...optionsOf(VAT_CODES)];
 
@@ -28,11 +27,8 @@ export function SplitLine({ form, index, onRemove }: SplitLineProps): ReactNode 
   const { control, setValue } = form;
   const at = `lines.${index}` as const;
   const [total, line = BLANK_LINE] = useWatch({ control, name: ["amount", at] });
-  const account = accounts.find(({ id }) => id === line.category_id);
-  const side = account && HEADINGS[account.heading].side;
-  const code = line.vat_code ?? account?.vat_code ?? "outside";
   const pence = toPence((onRemove ? line.amount : total) ?? 0);
-  const usualVatPence = side && Number.isSafeInteger(pence) ? vatAt(line.taxRate, pence, code, side) : 0;
+  const { code, side, vatPence } = vatOfLine(line, pence, accounts);
 
   return (
     <div
@@ -89,7 +85,7 @@ export function SplitLine({ form, index, onRemove }: SplitLineProps): ReactNode 
             control={control}
             name={`${at}.taxAmount`}
             label="Tax amount"
-            placeholder={formatMoney(usualVatPence)}
+            placeholder={formatMoney(vatPence)}
             className="w-28"
           />
         </>

@@ -7,6 +7,7 @@ import type { TransactionDetail } from "@/lib/contracts/transaction-views";
 import { addTransactionCall, type EntryInput } from "@/lib/contracts/transactions";
 import { isOnCredit } from "@/lib/domain/books/transaction";
 import { CONTROL_CODES } from "@/lib/domain/ledger/chart";
+import { HEADINGS } from "@/lib/domain/ledger/headings";
 import { type Pence, toPounds } from "@/lib/domain/money";
 import { VAT_CODES, type VatCode, vatOn, type VatSide } from "@/lib/domain/vat/codes";
 
@@ -66,18 +67,22 @@ export type Typed = z.input<typeof entryForm>;
 export type Submitted = z.output<typeof entryForm>;
 export type EntryForm = UseFormReturn<Typed, unknown, Submitted>;
 
-/** With no percentage, the code's own rate applies. */
-export function vatAt(
-  percentage: number | null | undefined,
+/** What a line's VAT comes to unless an amount is typed: at the typed rate, or else at its code's own. */
+export function vatOfLine(
+  typed: Pick<Typed["lines"][number], "category_id" | "vat_code" | "taxRate">,
   pence: Pence,
-  code: VatCode,
-  side: VatSide,
-): Pence {
-  const rate = taxRate.safeParse(percentage).data;
-  return Math.abs(vatOn(pence, code, side, rate && Math.round(rate * 100)));
+  accounts: AccountView[],
+): { code: VatCode; side: VatSide | null | undefined; vatPence: Pence } {
+  const account = accounts.find(({ id }) => id === typed.category_id);
+  const side = account && HEADINGS[account.heading].side;
+  const code = typed.vat_code ?? account?.vat_code ?? "outside";
+  const percentage = taxRate.safeParse(typed.taxRate).data;
+  const rate = percentage && Math.round(percentage * 100);
+  const vatPence = side && Number.isSafeInteger(pence) ? Math.abs(vatOn(pence, code, side, rate)) : 0;
+  return { code, side, vatPence };
 }
 
-export function entryOf({ type, lines, ...entry }: Submitted): EntryInput {
+export function entryOf({ type, lines, ...entry }: Submitted, accounts: AccountView[]): EntryInput {
   const { sign, kind } = ENTRY_TYPES[type];
   return {
     ...entry,
@@ -85,9 +90,7 @@ export function entryOf({ type, lines, ...entry }: Submitted): EntryInput {
     amount: sign * entry.amount,
     splits: lines.map(({ taxRate, ...each }) => {
       const pence = lines.length === 1 ? entry.amount : (each.amount ?? 0);
-      const atTypedRate = isNil(taxRate)
-        ? null
-        : vatAt(taxRate, pence, each.vat_code ?? "standard", "purchase");
+      const atTypedRate = isNil(taxRate) ? null : vatOfLine({ ...each, taxRate }, pence, accounts).vatPence;
       return {
         ...each,
         category_id: each.category_id ?? undefined,
