@@ -64,3 +64,21 @@ test.each([
   await books.approve();
   expect((await books.balances())["Current Account"]).toBe(pounds * 100);
 });
+
+test.each([
+  [{ invoiceNumber: "INV-0042" }, "J OKAFOR INV 42", true],
+  [{ invoiceNumber: "7" }, "J OKAFOR INVOICE NO. 007", true],
+  [{ invoiceNumber: "BC/2026/31" }, "J OKAFOR INV31", true],
+  [{ reference: "Job 5108" }, "J OKAFOR 5108", true],
+  [{ description: "Staircase, invoice #1042" }, "J OKAFOR INV-1042", true],
+  [{ invoiceNumber: "INV-0042" }, "J OKAFOR INV 420", false],
+  [{ invoiceNumber: "INV-0042" }, "J OKAFOR 42 MILL LANE", false],
+  [{ invoiceNumber: "INV-2026-31" }, "J OKAFOR INV-2026-32", false],
+])("under another name, an invoice with %o is noticed in %s: %s", async (details, wording, isNoticed) => {
+  const books = await openWorkspace();
+  const invoice = { kind: "invoice", merchant_name: "Birch & Co", ...details };
+  await books.add("2026-05-01", "Oak staircase", 1200, "Sales", invoice);
+  await books.importLines([["2026-05-20", wording, 480]], books.idOf("Current Account"));
+  await books.approveAll({ category_id: books.idOf("Sales") });
+  expect((await books.balances()).Sales).toBe(isNoticed ? -1000_00 : -1400_00);
+});

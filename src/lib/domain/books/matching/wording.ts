@@ -5,9 +5,13 @@ import type { Recorded } from "../recorded";
 const NAMES_NOBODY =
   /^(?:.|the|and|for|from|to|of|mrs?|ms|miss|uk|ltd|limited|card|bank|online|ref|inv|(?:payment|invoice|bill|receipt|sale|purchase|expense|customer|client|supplier|transfer|refund)s?)$/;
 
+const CALLED_AN_INVOICE = /\binv(?:oice)?\W{0,3}(?:no\W{0,3})?(\d+)/gi;
+
+export type Worded = Pick<Recorded, "description" | "payee" | "reference" | "invoiceNumber">;
+
 export interface Wording {
   words: Set<string>;
-  /** The numbers in its reference and invoice number. */
+  /** The numbers that a payment might quote it by. */
   numbers: string[];
   /** Its clues on each side of a pair. A record and a line that share one name the same thing. */
   asRecord: Set<string>;
@@ -19,16 +23,29 @@ function leadOf(text: string): string | undefined {
   return wordsOf(withoutBankNoise(text)).find((word) => !NAMES_NOBODY.test(word) && !isChangeable(word));
 }
 
+/** A number too short to tell anything alone still does when it is called an invoice: `INV-0042` is `Invoice 42`. */
+function invoicesIn(text: string): string[] {
+  return [...text.matchAll(CALLED_AN_INVOICE)]
+    .map(([, digits]) => Number(digits))
+    .filter(isNoYear)
+    .map((number) => `invoice ${number}`);
+}
+
+function isNoYear(number: number | string): boolean {
+  return !/^20\d\d$/.test(String(number));
+}
+
 function clues(kind: string, words: (string | undefined)[]): string[] {
   return compact(words).map((word) => `${kind}:${word}`);
 }
 
 /** A bank's wording starts with who was paid, but a person's may start with what for, such as "Rent". */
-export function wordingOf({ description, payee, reference, invoiceNumber }: Recorded): Wording {
+export function wordingOf({ description, payee, reference, invoiceNumber }: Worded): Wording {
   const references = compact([reference, invoiceNumber]).join(" ");
   const everything = `${description} ${payee ?? ""} ${references}`;
-  const words = [...wordsOf(everything), ...(everything.match(/\d+/g) ?? [])];
-  const numbers = (references.match(/\d{3,}/g) ?? []).filter((number) => !/^20\d\d$/.test(number));
+  const invoices = invoicesIn(`${everything} invoice ${invoiceNumber?.match(/\d+/g)?.at(-1) ?? ""}`);
+  const words = [...wordsOf(everything), ...(everything.match(/\d+/g) ?? []), ...invoices];
+  const numbers = [...(references.match(/\d{3,}/g) ?? []).filter(isNoYear), ...invoices];
   const name = leadOf(payee ?? "");
   const whole = `whole:${wordsOf(description).join(" ")}`;
   return {
@@ -37,6 +54,14 @@ export function wordingOf({ description, payee, reference, invoiceNumber }: Reco
     asRecord: new Set([whole, ...clues("in record", words), ...clues("in line", [name, ...numbers])]),
     asLine: [whole, ...clues("in record", [name, leadOf(description)]), ...clues("in line", words)],
   };
+}
+
+/** A rough sieve, much quicker than a wording: rows that name the same thing always share one of these. */
+export function keywordsOf({ description, payee, reference, invoiceNumber }: Worded): (string | number)[] {
+  const described = wordsOf(description);
+  const words = [...described, ...wordsOf([payee, reference, invoiceNumber].join(" "))];
+  const numbers = words.join(" ").match(/\d+/g) ?? [];
+  return [described.join(" "), ...words.filter((word) => !NAMES_NOBODY.test(word)), ...numbers.map(Number)];
 }
 
 export function nameTheSame(record: Wording, line: Wording): boolean {
