@@ -74,6 +74,34 @@ test("the flat rate taxes gross turnover, reclaims only on large assets, and boo
   expect(Object.keys(ledger).filter((name) => name.startsWith("VAT on"))).toEqual([]);
 });
 
+test("under the flat rate, a small refund repays VAT only on an asset whose VAT was reclaimed", async () => {
+  const { post, register, cancel, vatReturn } = await vatBooks();
+  const box4 = async (period: string) => (await vatReturn(period).boxes())[3];
+  await register(FLAT_RATE);
+  const refund = await post("2026-05-01", 600_00, "Vans", { description: "REFUND FROM MOORSIDE MOTORS" });
+  await post("2026-05-02", 120_00, "Vans", { description: "TRAILER WORLD REFUND" });
+  await post("2026-02-01", -12_000_00, "Vans", { description: "MOORSIDE MOTORS" });
+  await post("2026-03-01", -1200_00, "Vans", { description: "TRAILER WORLD" });
+  expect([await box4(Q1), await box4(Q2)]).toEqual([2000, -100]);
+  expect((await vatReturn(Q2).boxes())[6]).toBe(-500);
+
+  await vatReturn(Q1).file();
+  await vatReturn(Q2).file();
+  await cancel(refund);
+  expect(await box4(Q3)).toBe(100);
+});
+
+test("a flat-rate refund that names no supplier goes with the latest purchase in its category that covers it", async () => {
+  const { post, register, vatReturn } = await vatBooks();
+  await register(FLAT_RATE);
+  await post("2026-02-01", -12_000_00, "Vans", { description: "Transit" });
+  await post("2026-03-01", -480_00, "Vans", { description: "Roof rack" });
+  await post("2026-05-01", 600_00, "Vans", { description: "Money back" });
+  await post("2026-05-02", 60_00, "Vans", { description: "Money back" });
+
+  expect((await vatReturn(Q2).boxes())[3]).toBe(-100);
+});
+
 test("goods sent from Northern Ireland to the EU are flat-rate turnover, and still fill box 8", async () => {
   const { post, register, vatReturn } = await vatBooks();
   await register(FLAT_RATE);

@@ -1,8 +1,10 @@
 import type { Period } from "@/lib/domain/day";
+import { isOnFlatRate } from "@/lib/domain/vat/return/flat-rate";
 import { isCounted, type ItemisedLine, type ReturnLine } from "@/lib/domain/vat/return/lines";
 import type { Db } from "@/lib/platform/database/client";
 import { anyOf, noSql, select, type Sql, sql } from "@/lib/platform/database/sql";
 import type { Books } from "../books/access";
+import { reclaimedRefundIds } from "./asset-refunds";
 
 interface VatBooks {
   db: Db;
@@ -16,6 +18,18 @@ export function taxPointIn({ start, end }: Period): Sql {
   return sql`line.taxPoint BETWEEN ${start} AND ${end}`;
 }
 
+async function markAssetRefunds(
+  { db, business }: VatBooks,
+  lines: (ReturnLine & { journalId: number })[],
+): Promise<void> {
+  const assets = lines.filter(
+    (line) => line.heading === "fixed_assets" && isOnFlatRate(line, business.vatRegistrations),
+  );
+  if (assets.length === 0) return;
+  const refundIds = await reclaimedRefundIds(db, business);
+  for (const line of assets) line.refundsReclaimedAsset = refundIds.includes(line.journalId);
+}
+
 /** Lines that a return treats alike are summed in SQL. A fixed asset stays apart, since the flat rate goes by each one's price. */
 async function countedLines<Line extends ReturnLine>(
   { db, business }: VatBooks,
@@ -23,9 +37,9 @@ async function countedLines<Line extends ReturnLine>(
   columns = noSql,
   keptApart = sql`heading = 'fixed_assets'`,
 ): Promise<Line[]> {
-  const lines = await select<Line>(
+  const lines = await select<Line & { journalId: number }>(
     db,
-    sql`SELECT side, line.code, basis, taxPoint, supplyDay, heading, sum(netPence) AS netPence, sum(vatPence) AS vatPence,
+    sql`SELECT journalId, side, line.code, basis, taxPoint, supplyDay, heading, sum(netPence) AS netPence, sum(vatPence) AS vatPence,
           iif(basis = 'paid', 0, EXISTS (
             SELECT 1 FROM VatLine paid
             WHERE paid.invoiceId = coalesce(line.invoiceId, ${TRANSACTION_ID}) AND paid.filingId IS NOT NULL
@@ -36,6 +50,7 @@ async function countedLines<Line extends ReturnLine>(
         ORDER BY taxPoint`,
   );
   for (const line of lines) line.declaredWhenPaid = Boolean(line.declaredWhenPaid);
+  await markAssetRefunds({ db, business }, lines);
   return lines.filter((line) => isCounted(line, business.vatRegistrations));
 }
 

@@ -17,7 +17,10 @@ const LEAST_CAPITAL_PURCHASE_PENCE = 2000_00;
 
 const GOODS: readonly Heading[] = ["cost_of_goods", "stock"];
 
-export function isOnFlatRate(line: ReturnLine, registrations: readonly VatRegistration[]): boolean {
+export function isOnFlatRate(
+  line: Pick<ReturnLine, "supplyDay">,
+  registrations: readonly VatRegistration[],
+): boolean {
   return registrationOn(registrations, line.supplyDay)?.scheme === "flat_rate";
 }
 
@@ -32,17 +35,17 @@ export function isFlatRateTurnover(line: ReturnLine): boolean {
   return line.code !== "reverse_charge" && line.code !== "construction_reverse_charge";
 }
 
+export function isLargeAsset(line: Pick<ReturnLine, "netPence" | "vatPence">): boolean {
+  return Math.abs(grossOf(line)) >= LEAST_CAPITAL_PURCHASE_PENCE;
+}
+
 /** Turnover reaches boxes 1 and 6 through its rate's band. Only reverse charges and large capital purchases reclaim VAT. */
 export function flatRatePlacement(line: ReturnLine): Placement {
   const usual = placementOf(line);
   if (isFlatRateTurnover(line)) return { vat: [], net: usual.net.filter((box) => box !== 6) };
   if (line.side === "sale") return line.heading === "interest_income" ? NOWHERE : usual;
-  if (
-    line.heading === "fixed_assets" &&
-    Math.abs(grossOf(line)) >= LEAST_CAPITAL_PURCHASE_PENCE &&
-    line.vatPence !== 0
-  )
-    return usual;
+  const isAssetWithVat = line.heading === "fixed_assets" && line.vatPence !== 0;
+  if (isAssetWithVat && (isLargeAsset(line) || line.refundsReclaimedAsset)) return usual;
   if (!VAT_CODES[line.code].selfCharged) return NOWHERE;
   const isGoods = line.code === "postponed_import" || line.code === "ni_eu_goods";
   return isGoods ? { ...usual, vat: usual.vat.filter((box) => box !== 4) } : usual;

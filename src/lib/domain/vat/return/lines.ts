@@ -9,6 +9,8 @@ export interface ReturnLine extends Omit<VatLine, "accountId" | "invoiceId" | "r
   heading: Heading;
   /** A payment of its invoice is already in a return, so the rest must follow payment too. */
   declaredWhenPaid: boolean;
+  /** It refunds part of a fixed asset whose VAT was reclaimed, or reverses such a refund. */
+  refundsReclaimedAsset?: boolean;
 }
 
 export interface ItemisedLine extends ReturnLine {
@@ -43,6 +45,6 @@ export function inputVatOf({ side, vatPence }: ReturnLine): Pence {
   return side === "purchase" ? vatPence : 0;
 }
 
-export function grossOf({ netPence, vatPence }: ReturnLine): Pence {
+export function grossOf({ netPence, vatPence }: Pick<VatLine, "netPence" | "vatPence">): Pence {
   return netPence + vatPence;
 }
