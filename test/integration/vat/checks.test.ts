@@ -34,6 +34,19 @@ test("each doubt about a return is named, and opens to its transactions", async 
   await vatReturn(Q2).finalise();
 });
 
+test("refunds are set beside the VAT reclaimed with no receipt, and raise no doubt alone", async () => {
+  const { post, vatReturn } = await vatBooks();
+  await post("2026-05-10", -240_00, "Software");
+  await post("2026-05-20", 60_00, "Software");
+  await post("2026-07-20", 30_00, "Software");
+
+  expect(await vatReturn(Q2).checks("caution")).toContain(
+    "£40.00 of VAT is reclaimed on 1 transaction with no receipt. £10.00 goes back on 1 refund",
+  );
+  expect((await vatReturn(Q2).trace("no-receipt")).map((cells) => cells[2])).toEqual([40, -10, 30]);
+  expect(await vatReturn(Q3).checks("passed")).toContain("No VAT is reclaimed without a receipt");
+});
+
 test("a return that HMRC would reject can be saved, but goes no further", async () => {
   const { vatReturn } = await vatBooks();
   await vatReturn(Q4).save({ vat_number: "gb 12-34" });

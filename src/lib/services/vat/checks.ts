@@ -1,14 +1,11 @@
 import { links } from "@/lib/contracts/links";
 import { addDays, addMonths, addStatutoryMonths, formatDay, isWithin, overlapOf } from "@/lib/domain/day";
 import { blocks, caution, type Check, passed } from "@/lib/domain/filings/checks";
-import { formatMoney } from "@/lib/domain/money";
-import { totalOf } from "@/lib/domain/tax/arithmetic";
 import { vatDueDay, vatPeriodLabel, vatPeriodsWithin } from "@/lib/domain/vat/periods";
 import { registrationOn } from "@/lib/domain/vat/registration";
 import { numberChecks, returnChecks, schemeChecks, swingChecks } from "@/lib/domain/vat/return/checks";
 import { boxesOfRange, type VatFigures } from "@/lib/domain/vat/return/figures";
 import { correctableBefore } from "@/lib/domain/vat/return/late-items";
-import { counted } from "@/lib/domain/wording";
 import { today } from "@/lib/platform/clock";
 import { booksChecks } from "../filings/books-checks";
 import { lateStartIn } from "../year-end/reading";
@@ -79,11 +76,7 @@ async function doubtChecks(work: VatWork, figures: VatFigures): Promise<Check[]>
   return Promise.all(
     DOUBTS.map(async ({ source, find, found, clear }) => {
       const amounts = await find(work, figures);
-      if (amounts.length === 0) return passed(clear);
-      return {
-        ...caution(found(counted(amounts.length, "transaction"), formatMoney(totalOf(amounts)))),
-        source,
-      };
+      return amounts.length === 0 ? passed(clear) : { ...caution(found(amounts)), source };
     }),
   );
 }

@@ -1,8 +1,11 @@
-import { keyBy } from "es-toolkit";
+import { keyBy, partition } from "es-toolkit";
 import type { WatchedLine } from "@/lib/domain/coding/spotting/finding";
 import { spot } from "@/lib/domain/coding/spotting/spot";
+import { formatMoney } from "@/lib/domain/money";
+import { totalOf } from "@/lib/domain/tax/arithmetic";
 import type { VatFigures } from "@/lib/domain/vat/return/figures";
 import { amountsIn, type TracedAmount } from "@/lib/domain/vat/return/trace";
+import { counted } from "@/lib/domain/wording";
 import { select, type Sql, sql } from "@/lib/platform/database/sql";
 import { itemsInBoxes } from "./figures";
 import { TRANSACTION_ID } from "./lines";
@@ -12,17 +15,33 @@ import type { VatWork } from "./scope";
 interface Doubt {
   source: string;
   find: (work: VatWork, figures: VatFigures) => Promise<TracedAmount[]>;
-  /** Given, say, `3 transactions` and `£12.40`. */
-  found: (transactions: string, total: string) => string;
+  found: (amounts: TracedAmount[]) => string;
   clear: string;
 }
 
-function reclaimedWhere(condition: Sql): Doubt["find"] {
-  return async (work, figures) =>
-    amountsIn(
-      "vatReclaimedCurrPeriod",
-      await itemsInBoxes(work, figures, sql`side = 'purchase' AND line.vatPence <> 0 AND ${condition}`),
-    ).filter(({ amountPence }) => amountPence > 0);
+const howMany = (amounts: TracedAmount[]): string => counted(amounts.length, "transaction");
+const howMuch = (amounts: TracedAmount[]): string => formatMoney(totalOf(amounts));
+const isClaim = ({ amountPence }: TracedAmount): boolean => amountPence > 0;
+
+/** Refunds are listed beside the claims, but one may be for another purchase, so they never clear the doubt. */
+function reclaimedWhere(
+  condition: Sql,
+  inWords: (claims: TracedAmount[]) => string,
+): Pick<Doubt, "find" | "found"> {
+  return {
+    async find(work, figures) {
+      const amounts = amountsIn(
+        "vatReclaimedCurrPeriod",
+        await itemsInBoxes(work, figures, sql`side = 'purchase' AND line.vatPence <> 0 AND ${condition}`),
+      );
+      return amounts.some(isClaim) ? amounts : [];
+    },
+    found(amounts) {
+      const [claims, refunds] = partition(amounts, isClaim);
+      if (refunds.length === 0) return inWords(claims);
+      return `${inWords(claims)}. ${formatMoney(-totalOf(refunds))} goes back on ${counted(refunds.length, "refund")}`;
+    },
+  };
 }
 
 function postedIn({ business, period }: VatWork): Sql {
@@ -59,28 +78,30 @@ export const DOUBTS: Doubt[] = [
   {
     source: "duplicates",
     find: likelyDuplicates,
-    found: (transactions) => `${transactions} may have been entered twice`,
+    found: (amounts) => `${howMany(amounts)} may have been entered twice`,
     clear: "No likely duplicates",
   },
   {
     source: "no-receipt",
-    find: reclaimedWhere(
+    ...reclaimedWhere(
       sql`NOT EXISTS (SELECT 1 FROM Document WHERE Document.transactionId IN (${TRANSACTION_ID}, line.invoiceId))`,
+      (claims) => `${howMuch(claims)} of VAT is reclaimed on ${howMany(claims)} with no receipt`,
     ),
-    found: (transactions, total) => `${total} of VAT is reclaimed on ${transactions} with no receipt`,
     clear: "No VAT is reclaimed without a receipt",
   },
   {
     source: "entertaining",
-    find: reclaimedWhere(sql`heading = 'entertaining'`),
-    found: (_, total) => `${total} of VAT is reclaimed on entertaining, which HMRC doesn't allow`,
+    ...reclaimedWhere(
+      sql`heading = 'entertaining'`,
+      (claims) => `${howMuch(claims)} of VAT is reclaimed on entertaining, which HMRC doesn't allow`,
+    ),
     clear: "No VAT is reclaimed on entertaining",
   },
   {
     source: "sales-with-no-vat",
     find: salesWithNoVat,
-    found: (transactions, total) =>
-      `${total} of sales, in ${transactions}, is coded No VAT and left out of the return`,
+    found: (sales) =>
+      `${howMuch(sales)} of sales, in ${howMany(sales)}, is coded No VAT and left out of the return`,
     clear: "Every sale has a VAT code",
   },
 ];
