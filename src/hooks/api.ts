@@ -18,6 +18,11 @@ export class ApiError extends Error {
   ) {
     super(message);
   }
+
+  /** The call was not refused, so asking again may work. */
+  get isPassing(): boolean {
+    return this.status === 0 || this.status >= 500;
+  }
 }
 
 type Reply = Pick<AxiosResponse<unknown>, "status" | "statusText" | "data">;

@@ -1,4 +1,4 @@
-import { MutationCache, QueryCache, QueryClient } from "@tanstack/react-query";
+import { MutationCache, QueryCache, QueryClient, type QueryStatus } from "@tanstack/react-query";
 import { sessionCall } from "@/lib/contracts/sign-in";
 import type { ApiError } from "./api";
 
@@ -6,6 +6,10 @@ declare module "@tanstack/react-query" {
   interface Register {
     defaultError: ApiError;
   }
+}
+
+export function hasFailed({ state }: { state: { status: QueryStatus } }): boolean {
+  return state.status === "error";
 }
 
 /** Nothing polls: figures refresh on navigation and after an action. */
@@ -18,7 +22,12 @@ export function createQueryClient(): QueryClient {
     queryCache: new QueryCache({ onError }),
     mutationCache: new MutationCache({ onError }),
     defaultOptions: {
-      queries: { retry: false, refetchOnWindowFocus: false, networkMode: "always" },
+      queries: {
+        retry: false,
+        refetchOnWindowFocus: false,
+        refetchOnReconnect: hasFailed,
+        networkMode: "always",
+      },
       mutations: { networkMode: "always" },
     },
   });

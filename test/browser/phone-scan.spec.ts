@@ -1,9 +1,9 @@
-import { listReceiptsCall } from "@/lib/contracts/receipts";
+import { listReceiptsCall, sendReceiptCall } from "@/lib/contracts/receipts";
 import { askToLink, newAppUser, uniquePhone } from "../support/app-users";
 import { bookkeeper } from "../support/bookkeeper";
 import { browseAs, expect } from "../support/browser";
 import { expectPhoneScreen, giveFiles, openTab, tap, test } from "../support/phone";
-import { pdfReceipt, photoReceipt, RECEIPT_IN_EUROS } from "../support/receipt-files";
+import { damagedPdf, pdfReceipt, photoReceipt, RECEIPT_IN_EUROS } from "../support/receipt-files";
 
 const kept = (phone) => phone.getByRole("region", { name: "Kept on this phone" });
 const toCheck = (phone) => phone.getByRole("region", { name: "To check" }).getByRole("listitem");
@@ -152,6 +152,28 @@ test("a capture whose answer was lost is not added twice", async ({ phone, app }
 test.describe(() => {
   // Playwright's routes can miss the requests of a page that has a service worker.
   test.use({ serviceWorkers: "block" });
+
+  test("a refresh that fails keeps what was typed, and one Retry mends the whole screen", async ({
+    phone,
+    app,
+  }) => {
+    const user = await newAppUser(app.visitor);
+    await user.call(sendReceiptCall, { file: damagedPdf() });
+    await openScan(phone, user);
+    await toCheck(phone).tap();
+    await phone.getByLabel("Merchant").fill("Quayside Chandlery");
+    await phone.route("**/api/**", (route) =>
+      route.request().method() === "GET" ? route.abort() : route.continue(),
+    );
+    await tap(phone, "Read It Again");
+    const sheet = phone.getByRole("dialog");
+    await expect(sheet.getByText("This may be out of date").first()).toBeVisible({ timeout: 60_000 });
+
+    await phone.unrouteAll({ behavior: "wait" });
+    await sheet.getByRole("button", { name: "Retry" }).first().tap();
+    await expect(phone.getByText("This may be out of date")).toHaveCount(0);
+    await expect(phone.getByLabel("Merchant")).toHaveValue("Quayside Chandlery");
+  });
 
   test("an unsent capture is its owner's alone, and logging out clears it after a warning", async ({
     phone,

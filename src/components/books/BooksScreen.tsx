@@ -53,7 +53,7 @@ export function BooksScreen(): ReactNode {
         description="Open a client's books to import, review and agree them."
       />
       <Loaded
-        query={query}
+        query={own.error?.isPassing ? own : query}
         loading="Loading customers..."
         failure={() => ({ title: "Error loading customers" })}
       >

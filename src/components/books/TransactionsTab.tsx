@@ -1,12 +1,12 @@
 "use client";
 
-import { Plus, RotateCw, Upload } from "lucide-react";
+import { Plus, Upload } from "lucide-react";
 import { useQueryState } from "nuqs";
 import { type ReactNode, useState } from "react";
 import { ImportDialog } from "@/components/import/ImportDialog";
 import { Banner } from "@/components/ui/Banner";
 import { Button } from "@/components/ui/Button";
-import { LoadingState } from "@/components/ui/States";
+import { LoadingState, RetryBanner } from "@/components/ui/States";
 import { useAccounts } from "@/hooks/use-accounts";
 import { useTransactions } from "@/hooks/use-transactions";
 import { TransactionDialog } from "./detail/TransactionDialog";
@@ -50,11 +50,6 @@ export function TransactionsTab({ companyPk }: { companyPk: number }): ReactNode
       </Button>
     </div>
   );
-  const retry = (
-    <Button size="sm" variant="outline" icon={RotateCw} onClick={() => void list.refetch()}>
-      Retry
-    </Button>
-  );
 
   return (
     <WorkspaceContext value={workspace}>
@@ -71,9 +66,9 @@ export function TransactionsTab({ companyPk }: { companyPk: number }): ReactNode
               </Banner>
             )}
             {list.error && (
-              <Banner tone="bad" action={retry} className="m-4">
+              <RetryBanner className="m-4">
                 {list.error.body?.message ?? "Failed to load transactions. Please try again later."}
-              </Banner>
+              </RetryBanner>
             )}
             {list.isPending && <LoadingState label="Loading transactions..." />}
             {firstPage?.transactions.length === 0 && <NoTransactions onImport={() => setDialog("import")} />}

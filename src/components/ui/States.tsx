@@ -2,6 +2,8 @@ import type { UseQueryResult } from "@tanstack/react-query";
 import { CircleAlert, Inbox, LoaderCircle, type LucideIcon, RotateCw } from "lucide-react";
 import type { ReactNode } from "react";
 import type { ApiError } from "@/hooks/api";
+import { useRetry } from "@/hooks/use-retry";
+import { Banner } from "./Banner";
 import { Button } from "./Button";
 
 const CENTRED = "flex flex-col items-center gap-2 px-6 py-10 text-center text-balance";
@@ -54,8 +56,29 @@ export function ErrorState({ title, message, retryLabel = "Retry", onRetry }: Er
   );
 }
 
+interface RetryBannerProps {
+  retryLabel?: string;
+  className?: string;
+  children: ReactNode;
+}
+
+/** For a read that failed beside something that is still worth showing. */
+export function RetryBanner({ retryLabel = "Retry", className, children }: RetryBannerProps): ReactNode {
+  const retry = useRetry();
+  const action = (
+    <Button size="sm" variant="outline" icon={RotateCw} onClick={retry}>
+      {retryLabel}
+    </Button>
+  );
+  return (
+    <Banner tone="bad" action={action} className={className}>
+      {children}
+    </Banner>
+  );
+}
+
 interface LoadedProps<Data> {
-  query: Pick<UseQueryResult<Data>, "data" | "error" | "isFetching"> & { refetch: () => unknown };
+  query: Pick<UseQueryResult<Data>, "data" | "error" | "isFetching">;
   loading?: string;
   /** Rewords the error state, which otherwise shows the error's own message. */
   failure?: (error: ApiError) => Partial<ErrorStateProps>;
@@ -64,10 +87,21 @@ interface LoadedProps<Data> {
 
 /** Shows a query's loading and error states, and hands its data on once there is some. */
 export function Loaded<Data>({ query, loading, failure, children }: LoadedProps<Data>): ReactNode {
-  if (query.error && !query.isFetching) {
-    return (
-      <ErrorState message={query.error.message} onRetry={() => query.refetch()} {...failure?.(query.error)} />
-    );
-  }
-  return query.data === undefined ? <LoadingState label={loading} /> : children(query.data);
+  const retry = useRetry();
+  const { data } = query;
+  const error = query.isFetching ? null : query.error;
+  const told = error && { message: error.message, ...failure?.(error) };
+  // Losing the signal during a refresh must not throw away a half-filled form.
+  if (told && (data === undefined || !error.isPassing)) return <ErrorState onRetry={retry} {...told} />;
+  if (data === undefined) return <LoadingState label={loading} />;
+  return (
+    <>
+      {told && (
+        <RetryBanner retryLabel={told.retryLabel}>
+          {told.title ?? "This may be out of date"}. {told.message}
+        </RetryBanner>
+      )}
+      {children(data)}
+    </>
+  );
 }

@@ -6,6 +6,7 @@ import { Banner } from "@/components/ui/Banner";
 import { Button } from "@/components/ui/Button";
 import { Form } from "@/components/ui/Form";
 import { CheckboxField } from "@/components/ui/FormFields";
+import { RetryBanner } from "@/components/ui/States";
 import { useAction } from "@/hooks/use-action";
 import { confirmReceiptCall } from "@/lib/contracts/receipt-checks";
 import type { ReceiptView } from "@/lib/contracts/receipts";
@@ -58,16 +59,7 @@ export function ReceiptCheck({ receipt, forStaff, onConfirmed, children }: Recei
           {!leads.isDuplicate && <CopyNotice receipt={receipt} />}
           <PrintedFields form={form} reading={reading} />
           {leads.error && (
-            <Banner
-              tone="bad"
-              action={
-                <Button size="sm" variant="outline" onClick={leads.retry}>
-                  Retry
-                </Button>
-              }
-            >
-              We couldn&apos;t look for this payment. {leads.error.message}
-            </Banner>
+            <RetryBanner>We couldn&apos;t look for this payment. {leads.error.message}</RetryBanner>
           )}
           {leads.isDuplicate && (
             <Banner tone="caution">

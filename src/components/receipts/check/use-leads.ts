@@ -16,7 +16,6 @@ export interface Leads {
   /** What the category is until someone chooses one. */
   categoryId: number | null;
   error: ApiError | null;
-  retry: () => void;
 }
 
 /** What the books hold that bears on the receipt, kept up to date as its details are corrected. */
@@ -37,7 +36,7 @@ export function useLeads(companyPk: number, { control }: ReceiptForm): Leads {
     [companyPk, merchant, date, amount],
   );
   const [settled] = useDebounceValue(details, 250);
-  const { data, error, refetch } = useCall(receiptLeadsCall, settled, { keepPrevious: settled !== null });
+  const { data, error } = useCall(receiptLeadsCall, settled, { keepPrevious: settled !== null });
 
   const candidates = data?.candidates ?? [];
   const certain = choice === NO_MATCH ? undefined : candidates.find(({ likeness }) => likeness === "certain");
@@ -49,6 +48,5 @@ export function useLeads(companyPk: number, { control }: ReceiptForm): Leads {
     isDuplicate: data?.is_duplicate ?? false,
     categoryId: match?.category_id ?? data?.suggested_category_id ?? null,
     error,
-    retry: () => void refetch(),
   };
 }
