@@ -1,9 +1,10 @@
-import { listReceiptsCall, sendReceiptCall } from "@/lib/contracts/receipts";
-import { askToLink, newAppUser, uniquePhone } from "../support/app-users";
+import { uploadDocumentCall } from "@/lib/contracts/documents";
+import { listReceiptsCall } from "@/lib/contracts/receipts";
+import { askToLink, invitedClient, newAppUser, uniquePhone } from "../support/app-users";
 import { bookkeeper } from "../support/bookkeeper";
 import { browseAs, expect } from "../support/browser";
 import { expectPhoneScreen, giveFiles, openTab, tap, test } from "../support/phone";
-import { damagedPdf, pdfReceipt, photoReceipt, RECEIPT_IN_EUROS } from "../support/receipt-files";
+import { pdfReceipt, photoReceipt, RECEIPT_IN_EUROS } from "../support/receipt-files";
 
 const kept = (phone) => phone.getByRole("region", { name: "Kept on this phone" });
 const toCheck = (phone) => phone.getByRole("region", { name: "To check" }).getByRole("listitem");
@@ -54,8 +55,7 @@ test("a receipt goes from a new customer's camera to its bank line in the practi
   await expect(phone.getByLabel("Total", { exact: true })).toHaveValue("24.00");
   await expect(phone.getByRole("button", { name: "Match Receipt" })).toBeVisible();
   await expectPhoneScreen(phone, "check");
-  await phone.getByRole("combobox", { name: "Category" }).fill("Goods");
-  await phone.getByRole("option", { name: "Goods and Materials", exact: true }).click();
+  await tap(phone, "Goods and Materials");
   await tap(phone, "Match Receipt");
   await expect(phone.getByText("No receipts to check")).toBeVisible();
 
@@ -64,6 +64,20 @@ test("a receipt goes from a new customer's camera to its bank line in the practi
   expect(await books.rows()).toMatchObject([
     { amount: -24, status: "pending", category: "Goods and Materials", is_matched: true, attachments: 1 },
   ]);
+});
+
+test("a client is not asked for a category that the payment already has", async ({ phone, staff, app }) => {
+  const { user, ref } = await invitedClient(app.visitor, staff);
+  const books = bookkeeper(staff, ref);
+  await books.importLines([["2025-03-15", "HARBOUR LANE HARDWARE", -24]]);
+  await books.edit(await books.find("harbour"), { category: "Equipment" });
+
+  await openScan(phone, user);
+  await giveFiles(phone, "Choose Files", [await pdfReceipt()]);
+  await expect(phone.getByText("It stays in Equipment.")).toBeVisible({ timeout: 60_000 });
+  await tap(phone, "Match Receipt");
+  await expect(phone.getByText("No receipts to check")).toBeVisible();
+  expect(await books.rows()).toMatchObject([{ category: "Equipment", is_matched: true, attachments: 1 }]);
 });
 
 test("several files go at once, and a bad or repeated one holds up no other", async ({ phone, app }) => {
@@ -158,14 +172,14 @@ test.describe(() => {
     app,
   }) => {
     const user = await newAppUser(app.visitor);
-    await user.call(sendReceiptCall, { file: damagedPdf() });
+    await user.call(uploadDocumentCall, { file: await pdfReceipt() });
     await openScan(phone, user);
     await toCheck(phone).tap();
     await phone.getByLabel("Merchant").fill("Quayside Chandlery");
     await phone.route("**/api/**", (route) =>
       route.request().method() === "GET" ? route.abort() : route.continue(),
     );
-    await tap(phone, "Read It Again");
+    await tap(phone, "Read It");
     const sheet = phone.getByRole("dialog");
     await expect(sheet.getByText("This may be out of date").first()).toBeVisible({ timeout: 60_000 });
 

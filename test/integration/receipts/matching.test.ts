@@ -95,6 +95,22 @@ test("a client's receipt waits for review, and keeps its VAT through matching an
   expect(await practice.rows()).toMatchObject([{ status: "completed", category: "Fuel", taxAmount: -3 }]);
 });
 
+test.each([
+  ["Software", "reverse_charge"],
+  ["Director's Loan Account", "outside"],
+])(
+  "a client's receipt needs no category for a line coded to %s, and keeps its VAT code",
+  async (category, vat_code) => {
+    const { client, practice } = await clientAndPractice();
+    await practice.importLines([BANK_LINE]);
+    await practice.edit(await practice.find("harbour"), { category, vat_code });
+    await client.confirm({ category_id: null, vat: null });
+    expect(await practice.rows()).toMatchObject([
+      { status: "pending", category, vat_code, attachments: 1 },
+    ]);
+  },
+);
+
 test("a client's receipt changes nothing approved, and the practice hears that the VAT differs", async () => {
   const { client, practice, notices } = await clientAndPractice();
   await practice.importLines([BANK_LINE]);

@@ -15,7 +15,7 @@ import type { ReceiptForm } from "./use-receipt-form";
 const READ_FIELDS = ["merchant", "date", "total", "currency", "vat"] as const;
 type ReadField = (typeof READ_FIELDS)[number];
 
-const DIRECTIONS = optionsOf({ out: "Money out", in: "Money in or refund" });
+const DIRECTIONS = optionsOf({ out: "Money out", in: "Money in" });
 const CURRENCIES = union(["GBP", "EUR", "USD"], Intl.supportedValuesOf("currency")).map((code) => ({
   value: code,
   label: code,

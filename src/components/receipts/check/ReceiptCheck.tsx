@@ -32,7 +32,7 @@ interface ReceiptCheckProps {
 export function ReceiptCheck({ receipt, forStaff, onConfirmed, children }: ReceiptCheckProps): ReactNode {
   const { id, company_pk, reading } = receipt;
   const form = useReceiptForm(reading);
-  const leads = useLeads(company_pk, form);
+  const leads = useLeads(company_pk, form, forStaff);
   const confirming = useAction(confirmReceiptCall, { done: ({ message }) => message });
 
   const [firstToCheck = "merchant"] = doubtsIn(reading);

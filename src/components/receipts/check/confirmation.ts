@@ -12,17 +12,17 @@ export function unanswered(
     return { field: "not_a_duplicate", message: "Tick this, or delete the copy" };
   if (leads.isUndecided)
     return { field: "match", message: "Choose one, so that the money isn't counted twice" };
-  const hasCategory = leads.match?.keeps_coding || (typed.category_id ?? leads.categoryId);
+  const hasCategory = leads.keepsCategory || (typed.category_id ?? leads.categoryId);
   return hasCategory ? null : { field: "category_id", message: "Choose a category" };
 }
 
 export function confirmationOf(
   { match: choice, account_id, ...typed }: Submitted,
-  { match, candidates, categoryId }: Leads,
+  { match, candidates, keepsCategory, categoryId }: Leads,
 ): Omit<InputOf<typeof confirmReceiptCall>, "id"> {
   return {
     ...typed,
-    category_id: match?.keeps_coding ? null : (typed.category_id ?? categoryId),
+    category_id: keepsCategory ? null : (typed.category_id ?? categoryId),
     account_id: match || account_id === UNPAID ? null : account_id,
     unpaid: !match && account_id === UNPAID,
     match_id: match?.transaction_id,

@@ -13,13 +13,15 @@ export interface Leads {
   /** Something looks like this payment, and nobody has said whether it is. */
   isUndecided: boolean;
   isDuplicate: boolean;
+  /** The match's own category stands. Only staff are asked again about one that isn't approved yet. */
+  keepsCategory: boolean;
   /** What the category is until someone chooses one. */
   categoryId: number | null;
   error: ApiError | null;
 }
 
 /** What the books hold that bears on the receipt, kept up to date as its details are corrected. */
-export function useLeads(companyPk: number, { control }: ReceiptForm): Leads {
+export function useLeads(companyPk: number, { control }: ReceiptForm, forStaff = false): Leads {
   const {
     merchant,
     date,
@@ -46,6 +48,7 @@ export function useLeads(companyPk: number, { control }: ReceiptForm): Leads {
     match,
     isUndecided: !match && choice !== NO_MATCH && candidates.some(({ likeness }) => likeness !== "distant"),
     isDuplicate: data?.is_duplicate ?? false,
+    keepsCategory: Boolean(match?.keeps_coding || (!forStaff && match?.category_id)),
     categoryId: match?.category_id ?? data?.suggested_category_id ?? null,
     error,
   };

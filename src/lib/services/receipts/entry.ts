@@ -52,7 +52,8 @@ export function entryOf(
   chart: Chart,
 ): Entry & { id: string } {
   const { merchant, day, amountPence, note } = purchase;
-  const accountId = purchase.categoryId ?? match?.categoryId;
+  const accountId = purchase.categoryId ?? match?.coding?.accountId;
+  const vatCode = accountId === match?.coding?.accountId ? match?.coding?.vatCode : undefined;
   if (!accountId && !match?.keepsCoding) throw new Refusal("Choose a category", "invalid");
   const owedAs = accountId && sideOf({ accountId }, chart) === "sale" ? "invoice" : "bill";
   const kind = purchase.isUnpaid && !match ? owedAs : "receipt";
@@ -65,6 +66,8 @@ export function entryOf(
     payee: merchant,
     amountPence,
     note,
-    codings: accountId ? [withPrintedVat({ accountId, amountPence }, purchase.printedVatPence, chart)] : [],
+    codings: accountId
+      ? [withPrintedVat({ accountId, amountPence, vatCode }, purchase.printedVatPence, chart)]
+      : [],
   };
 }

@@ -4,10 +4,11 @@ import { homeAccountId } from "@/lib/domain/books/entry-rules";
 import { FURTHEST_DAYS, type Likeness } from "@/lib/domain/books/matching/likeness";
 import { pairsAmong } from "@/lib/domain/books/matching/pairs";
 import { isRecodable } from "@/lib/domain/books/recoding";
-import type { Recorded } from "@/lib/domain/books/recorded";
-import { sideOf } from "@/lib/domain/books/splits";
+import { type Recorded, transfersOf } from "@/lib/domain/books/recorded";
+import type { Split } from "@/lib/domain/books/splits";
 import { isOnCredit } from "@/lib/domain/books/transaction";
 import { addDays, type Day, daysBetween } from "@/lib/domain/day";
+import type { Chart } from "@/lib/domain/ledger/account";
 import type { Pence } from "@/lib/domain/money";
 import { mayBeSameMerchant } from "@/lib/domain/receipts/same-merchant";
 import type { Actor } from "@/lib/platform/auth/actor";
@@ -31,8 +32,8 @@ export interface Payment {
 export interface Candidate {
   row: Recorded;
   likeness: Likeness;
-  /** What it says was bought or sold, if it does. */
-  categoryId: number | null;
+  /** What it says the money was for, if it does. */
+  coding: Split | undefined;
   keepsCoding: boolean;
 }
 
@@ -49,6 +50,11 @@ export function asIfRecorded({ merchant, ...payment }: Payment): Recorded {
     description: merchant,
     payee: merchant,
   };
+}
+
+function mainCoding(row: Recorded, chart: Chart): Split | undefined {
+  const transfers = transfersOf(row, chart);
+  return row.splits.find((split) => !split.allocatedToId && !transfers.includes(split));
 }
 
 /** What the books would pair with this receipt if it were in them, best first. */
@@ -71,7 +77,7 @@ export async function candidatesFor(books: BooksReader, payment: Payment): Promi
       return {
         row,
         likeness,
-        categoryId: row.splits.find((split) => sideOf(split, books.chart))?.accountId ?? null,
+        coding: mainCoding(row, books.chart),
         keepsCoding: row.status === "completed" || isOnCredit(row) || !isRecodable(row),
       };
     },
@@ -99,10 +105,10 @@ export async function receiptLeads(
   const payment = { merchant: input.merchant, day: input.date, amountPence: input.amount, accountId };
   const candidates = await candidatesFor(reader, payment);
   return {
-    candidates: candidates.slice(0, MOST_CANDIDATES).map(({ row, likeness, categoryId, keepsCoding }) => ({
+    candidates: candidates.slice(0, MOST_CANDIDATES).map(({ row, likeness, coding, keepsCoding }) => ({
       ...mentionOf(row, reader.chart),
       likeness,
-      category_id: categoryId,
+      category_id: coding?.accountId ?? null,
       keeps_coding: keepsCoding,
     })),
     is_duplicate: await isConfirmedBefore(reader, payment),
