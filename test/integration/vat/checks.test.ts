@@ -1,5 +1,7 @@
 import { beforeEach, expect, test } from "vitest";
 import { importStatementCall } from "@/lib/contracts/imports";
+import { reviewCall } from "@/lib/contracts/review";
+import { bookkeeper } from "../../support/bookkeeper";
 import { inOctober, Q1, Q2, Q3, Q4, vatBooks } from "../../support/vat";
 
 beforeEach(inOctober);
@@ -45,6 +47,22 @@ test("refunds are set beside the VAT reclaimed with no receipt, and raise no dou
   );
   expect((await vatReturn(Q2).trace("no-receipt")).map((cells) => cells[2])).toEqual([40, -10, 30]);
   expect(await vatReturn(Q3).checks("passed")).toContain("No VAT is reclaimed without a receipt");
+});
+
+test("two coffees on one statement are no duplicate, even once one is matched", async () => {
+  const { staff, ref, chart, vatReturn } = await vatBooks();
+  const books = bookkeeper(staff, ref);
+  const coffee = ["2026-05-06", "Copper Kettle Cafe", -3.2];
+  await books.add(...coffee, "Travel");
+  await books.importLines([coffee, coffee]);
+  await books.approveAll({ category_id: chart.named("Travel").id });
+
+  expect((await books.rows({ status: "completed" })).map((row) => row.is_matched).sort()).toEqual([
+    false,
+    true,
+  ]);
+  expect(await vatReturn(Q2).checks("passed")).toContain("No likely duplicates");
+  expect((await books.call(reviewCall)).findings).toEqual([]);
 });
 
 test("a return that HMRC would reject can be saved, but goes no further", async () => {

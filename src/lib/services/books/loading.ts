@@ -16,6 +16,10 @@ export const SETTLED_PENCE = sql`iif(item.kind IN ('invoice', 'bill'), (
   SELECT coalesce(sum(Split.amountPence), 0) FROM Split JOIN "Transaction" payment ON payment.id = transactionId
   WHERE allocatedToId = item.id AND payment.status = 'completed'), 0)`;
 
+/** The import that it came in, or that the bank line behind it did. */
+export const IMPORT_ID = sql`coalesce(item.importId,
+  (SELECT importId FROM "Match" JOIN "Transaction" ON id = lineId WHERE recordId = item.id AND kind = 'bank'))`;
+
 /** Split by hand, or set against invoices or bills. */
 export const IS_ITEMISED = sql`EXISTS (SELECT 1 FROM Split WHERE transactionId = item.id AND (allocatedToId NOT NULL
     OR amountPence NOT IN (item.amountPence + item.feePence, -item.feePence)))`;

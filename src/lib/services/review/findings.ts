@@ -9,7 +9,7 @@ import type { Staff } from "@/lib/platform/auth/actor";
 import { selectMany, sql } from "@/lib/platform/database/sql";
 import { type ClientBooks, openClientBooks } from "../books/access";
 import { changeBooks } from "../books/change";
-import { type BooksReader, LIVE } from "../books/loading";
+import { type BooksReader, IMPORT_ID, LIVE } from "../books/loading";
 import { balanceOn } from "../ledger/totals";
 import { firstDayInHand } from "./in-hand";
 
@@ -28,10 +28,10 @@ export function watchedLines(
       description: sql`description`,
       amountPence: sql`amountPence`,
       bankAccountId: sql`CAST(accountId AS TEXT)`,
-      importId: sql`CAST(importId AS TEXT)`,
+      importId: sql`CAST(${IMPORT_ID} AS TEXT)`,
       accountCode: sql`(SELECT code FROM Account WHERE id = categoryId)`,
     },
-    sql`FROM "Transaction" WHERE kind NOT IN ('invoice', 'bill') AND serial IN (SELECT serial FROM "Transaction"
+    sql`FROM "Transaction" item WHERE kind NOT IN ('invoice', 'bill') AND serial IN (SELECT serial FROM "Transaction"
         WHERE businessId = ${businessId} AND status IN ${LIVE} AND day <= ${until} ORDER BY day DESC LIMIT ${LINES_WATCHED})`,
   );
 }

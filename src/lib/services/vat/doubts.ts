@@ -7,6 +7,7 @@ import type { VatFigures } from "@/lib/domain/vat/return/figures";
 import { amountsIn, type TracedAmount } from "@/lib/domain/vat/return/trace";
 import { counted } from "@/lib/domain/wording";
 import { select, type Sql, sql } from "@/lib/platform/database/sql";
+import { IMPORT_ID } from "../books/loading";
 import { itemsInBoxes } from "./figures";
 import { TRANSACTION_ID } from "./lines";
 import type { VatWork } from "./scope";
@@ -45,15 +46,15 @@ function reclaimedWhere(
 }
 
 function postedIn({ business, period }: VatWork): Sql {
-  return sql`entry.businessId = ${business.id} AND status = 'completed' AND day BETWEEN ${period.start} AND ${period.end}`;
+  return sql`item.businessId = ${business.id} AND status = 'completed' AND day BETWEEN ${period.start} AND ${period.end}`;
 }
 
 async function likelyDuplicates(work: VatWork): Promise<TracedAmount[]> {
   const lines = await select<WatchedLine>(
     work.db,
     sql`SELECT id, day, description, amountPence, importId FROM (
-          SELECT id, day, description, amountPence, CAST(importId AS TEXT) AS importId, count(*) OVER (PARTITION BY amountPence) AS alike
-          FROM "Transaction" entry WHERE ${postedIn(work)} AND flow <> 'transfer')
+          SELECT id, day, description, amountPence, CAST(${IMPORT_ID} AS TEXT) AS importId, count(*) OVER (PARTITION BY amountPence) AS alike
+          FROM "Transaction" item WHERE ${postedIn(work)} AND flow <> 'transfer')
         WHERE alike > 1`,
   );
   const byId = keyBy(lines, ({ id }) => id);
@@ -68,8 +69,8 @@ async function likelyDuplicates(work: VatWork): Promise<TracedAmount[]> {
 function salesWithNoVat(work: VatWork): Promise<TracedAmount[]> {
   return select(
     work.db,
-    sql`SELECT entry.id AS transactionId, day, description, Split.amountPence
-        FROM "Transaction" entry CROSS JOIN Split ON Split.transactionId = entry.id JOIN Account ON Account.id = Split.accountId
+    sql`SELECT item.id AS transactionId, day, description, Split.amountPence
+        FROM "Transaction" item CROSS JOIN Split ON Split.transactionId = item.id JOIN Account ON Account.id = Split.accountId
         WHERE ${postedIn(work)} AND incomePence <> 0 AND Split.vatCode = 'outside' AND heading = 'turnover' ORDER BY day`,
   );
 }
