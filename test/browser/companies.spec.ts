@@ -64,7 +64,7 @@ test("a company is edited, changes VAT scheme from a date and gets a logo", asyn
   await expect(page.getByRole("dialog")).toContainText(/1234567890.*30 June.*Payroll/);
   await button(page, "Change VAT").click();
   await page.getByLabel("First day on these terms").fill("2026-04-01");
-  await page.getByLabel("Scheme", { exact: true }).selectOption("Flat rate");
+  await page.getByLabel("VAT scheme", { exact: true }).selectOption("Flat rate");
   await page.getByLabel("Sector").fill("cater");
   await page.getByRole("option", { name: /Catering/ }).click();
   await expectFinishedScreen(page, "company-vat");

@@ -1,5 +1,6 @@
 import { range } from "es-toolkit";
 import { importClientsCall } from "@/lib/contracts/client-list";
+import { getCompanyCall, listCompaniesCall } from "@/lib/contracts/companies";
 import { uniqueEmail } from "../../dev/harness/caller";
 import { button, expect, expectFinishedScreen, test } from "../support/browser";
 
@@ -162,4 +163,29 @@ test("a client's records are downloaded from their details", async ({ page, staf
   await button(page, "Download Records").click();
   expect((await download).suggestedFilename()).toMatch(/^maya-holt-records-[\d-]+\.zip$/);
   await expectFinishedScreen(page, "customer-download");
+});
+
+test("a new client's VAT scheme and quarters are asked for with the number", async ({ page, staff }) => {
+  await page.goto("/dashboard/users");
+  await button(page, "Add Client").first().click();
+  const dialog = page.getByRole("dialog");
+  await dialog.getByLabel("First name").fill("Owen");
+  await dialog.getByLabel("Email or phone").fill("owen@kettle.example");
+  await dialog.getByLabel("Company name").fill("Copper Kettle Ltd");
+  await expect(dialog.getByLabel("VAT scheme")).toBeHidden();
+  await dialog.getByLabel("VAT number").fill("980 7806 84");
+  await dialog.getByLabel("VAT scheme").selectOption("Flat rate");
+  await dialog.getByLabel("VAT returns").selectOption("may");
+  await button(dialog, "Add Client").click();
+  await expect(dialog.getByText("Choose a sector or enter the flat rate")).toBeVisible();
+  await dialog.getByLabel("Sector").pressSequentially("catering\n");
+  await expectFinishedScreen(page, "add-client-vat");
+  await button(dialog, "Add Client").click();
+  await expect(page.getByRole("dialog", { name: "Customer Details" })).toBeVisible();
+
+  const { companies } = await staff.call(listCompaniesCall, {});
+  expect(companies).toHaveLength(1);
+  expect((await staff.call(getCompanyCall, { pk: companies[0].pk })).company.vat_registrations).toMatchObject(
+    [{ scheme: "flat_rate", stagger: "may", flat_rate_percent: 12.5 }],
+  );
 });

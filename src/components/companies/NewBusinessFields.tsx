@@ -8,6 +8,7 @@ import { optionsOf } from "@/components/ui/Inputs";
 import type { NewBusinessFields as Fields } from "@/lib/contracts/company-fields";
 import { BUSINESS_KIND_LABELS, type BusinessKind } from "@/lib/domain/business";
 import { VatNumberField } from "./VatNumberField";
+import { VatTermsFields } from "./VatTermsFields";
 import { YearEndField } from "./YearEndField";
 
 interface NewBusinessFieldsProps<Values extends FieldValues, Submitted> {
@@ -24,6 +25,7 @@ export function NewBusinessFields<Values extends FieldValues, Submitted>({
   const field = (name: keyof Fields) => ({ control, name: `${prefix ?? ""}${name}` as FieldPath<Values> });
   const kind = useWatch(field("kind")) as BusinessKind;
   const numbered = Boolean(useWatch(field("company_registration_number")));
+  const registered = Boolean(useWatch(field("vat_registration_number")));
   const limited = kind === "limited_company";
   return (
     <FieldGrid>
@@ -33,12 +35,13 @@ export function NewBusinessFields<Values extends FieldValues, Submitted>({
         <TextField {...field("company_registration_number")} label="Company number" />
       )}
       <DayField {...field("incorporation_date")} label={limited ? "Incorporation date" : "Start date"} />
+      <YearEndField {...field("year_end")} kind={kind} />
       <VatNumberField
         {...field("vat_registration_number")}
         label="VAT number"
         hint="Leave blank if not registered"
       />
-      <YearEndField {...field("year_end")} kind={kind} />
+      {registered && <VatTermsFields field={field} />}
     </FieldGrid>
   );
 }

@@ -1,20 +1,25 @@
 import { z } from "zod";
 import { VAT_NUMBER_MESSAGES } from "@/lib/domain/vat/number";
-import { VAT_SCHEME_LABELS, VAT_STAGGER_LABELS } from "@/lib/domain/vat/registration";
 import { defineCall } from "./call";
-import { businessFields, engagementFields, newBusinessFields, services, vatNumber } from "./company-fields";
+import {
+  businessFields,
+  engagementFields,
+  newBusinessFields,
+  services,
+  vatScheme,
+  vatStagger,
+  vatTermsFields,
+} from "./company-fields";
 import { company } from "./customers";
-import { acknowledgement, chosenId, day, id, integerId, keyOf, nothing } from "./fields";
+import { acknowledgement, chosenId, day, id, integerId, nothing } from "./fields";
 
 const maybe = z.string().nullable();
-const scheme = keyOf(VAT_SCHEME_LABELS);
-const stagger = keyOf(VAT_STAGGER_LABELS);
 const oneCompany = z.object({ pk: integerId });
 
 const vatSpell = z.object({
   vat_registration_number: z.string(),
-  scheme,
-  stagger,
+  scheme: vatScheme,
+  stagger: vatStagger,
   flat_rate_percent: z.number().nullable(),
   start_date: maybe,
   end_date: maybe,
@@ -125,10 +130,7 @@ export const changeVatRegistrationCall = defineCall({
       /** `replace` and `remove` rewrite the whole history. To `deregister`, the date is the last day registered. */
       action: z.enum(["change", "deregister", "replace", "remove"]),
       date: day.nullish(),
-      vat_registration_number: vatNumber,
-      scheme: scheme.optional(),
-      stagger: stagger.optional(),
-      flat_rate_percent: z.number().min(1).max(20).multipleOf(0.01).nullish(),
+      ...vatTermsFields.shape,
       /** Agrees to working out afresh the VAT of transactions that move into or out of the registration. */
       rework: z.boolean().optional(),
     })

@@ -9,6 +9,7 @@ import {
   UTR,
 } from "@/lib/domain/business-references";
 import { checkVatNumber, normaliseVatNumber, VAT_NUMBER_MESSAGES } from "@/lib/domain/vat/number";
+import { VAT_SCHEME_LABELS, VAT_STAGGER_LABELS } from "@/lib/domain/vat/registration";
 import { day, email, id, keyOf, optionalText, text } from "./fields";
 
 type Reference = z.ZodOptional<z.ZodNullable<z.ZodCoercedString<string>>>;
@@ -73,8 +74,19 @@ export const businessFields = z.object({
 });
 export type BusinessFields = z.output<typeof businessFields>;
 
-/** With a VAT number it starts on the standard scheme, with calendar quarters. */
-export const newBusinessFields = businessFields.extend({ vat_registration_number: vatNumber });
+export const vatScheme = keyOf(VAT_SCHEME_LABELS);
+export const vatStagger = keyOf(VAT_STAGGER_LABELS);
+
+export const vatTermsFields = z.object({
+  vat_registration_number: vatNumber,
+  scheme: vatScheme.optional(),
+  stagger: vatStagger.optional(),
+  flat_rate_percent: z.number().min(1).max(20).multipleOf(0.01).nullish(),
+});
+export type VatTermsFields = z.output<typeof vatTermsFields>;
+
+/** With only a VAT number it starts on the standard scheme, with calendar quarters. */
+export const newBusinessFields = businessFields.extend(vatTermsFields.shape);
 export type NewBusinessFields = z.output<typeof newBusinessFields>;
 
 /** One practice's own arrangements, which nobody else sees. */

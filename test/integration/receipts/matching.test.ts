@@ -105,9 +105,7 @@ test.each([
     await practice.importLines([BANK_LINE]);
     await practice.edit(await practice.find("harbour"), { category, vat_code });
     await client.confirm({ category_id: null, vat: null });
-    expect(await practice.rows()).toMatchObject([
-      { status: "pending", category, vat_code, attachments: 1 },
-    ]);
+    expect(await practice.rows()).toMatchObject([{ status: "pending", category, vat_code, attachments: 1 }]);
   },
 );
 

@@ -1,18 +1,16 @@
 "use client";
 
-import { type ReactNode, useState } from "react";
+import type { ReactNode } from "react";
 import { useWatch } from "react-hook-form";
-import { Combobox } from "@/components/ui/Combobox";
-import { Field, FieldGrid } from "@/components/ui/Field";
+import { FieldGrid } from "@/components/ui/Field";
 import { FormDialog } from "@/components/ui/FormDialog";
-import { CheckboxField, DayField, NumberField, SelectField } from "@/components/ui/FormFields";
+import { CheckboxField, DayField, SelectField } from "@/components/ui/FormFields";
 import { optionsOf } from "@/components/ui/Inputs";
 import { useAction } from "@/hooks/use-action";
 import { useSchemaForm } from "@/hooks/use-schema-form";
 import { changeVatRegistrationCall, type VatSpell } from "@/lib/contracts/companies";
-import { FLAT_RATE_SECTORS } from "@/lib/domain/vat/flat-rate-sectors";
-import { VAT_SCHEME_LABELS, VAT_STAGGER_LABELS } from "@/lib/domain/vat/registration";
 import { VatNumberField } from "../VatNumberField";
+import { VatTermsFields } from "../VatTermsFields";
 
 const ACTIONS = {
   change: "The scheme, periods or number change from a date",
@@ -26,12 +24,6 @@ const DATES = {
   deregister: { label: "Last day registered", required: true },
   replace: { label: "Registered from", hint: "Leave blank if it was before these books begin" },
 };
-
-const SECTORS = FLAT_RATE_SECTORS.map(({ name, percent }, value) => ({
-  value,
-  label: name,
-  detail: `${percent}%`,
-}));
 
 interface VatChangeDialogProps {
   pk: number;
@@ -48,15 +40,9 @@ export function VatChangeDialog({ pk, latest, onClose }: VatChangeDialogProps): 
     ...latest,
   });
   const { control } = form;
-  const [action, scheme] = useWatch({ control, name: ["action", "scheme"] });
-  const [sector, setSector] = useState<number>();
+  const action = useWatch({ control, name: "action" });
   const change = useAction(changeVatRegistrationCall, { done: "VAT registration saved" });
   const hasTerms = action === "change" || action === "replace";
-
-  function chooseSector(index: number): void {
-    setSector(index);
-    form.setValue("flat_rate_percent", FLAT_RATE_SECTORS[index]?.percent);
-  }
 
   return (
     <FormDialog
@@ -74,36 +60,7 @@ export function VatChangeDialog({ pk, latest, onClose }: VatChangeDialogProps): 
         {hasTerms && (
           <>
             <VatNumberField control={control} name="vat_registration_number" label="VAT number" required />
-            <SelectField
-              control={control}
-              name="scheme"
-              label="Scheme"
-              options={optionsOf(VAT_SCHEME_LABELS)}
-              className="sm:col-span-2"
-            />
-            {scheme === "flat_rate" && (
-              <>
-                <Field label="Sector" hint="Fills in HMRC's rate">
-                  {(described) => (
-                    <Combobox {...described} options={SECTORS} value={sector} onChange={chooseSector} />
-                  )}
-                </Field>
-                <NumberField
-                  control={control}
-                  name="flat_rate_percent"
-                  label="Flat rate (%)"
-                  hint="Before any first-year discount"
-                  required
-                />
-              </>
-            )}
-            <SelectField
-              control={control}
-              name="stagger"
-              label="Returns"
-              options={optionsOf(VAT_STAGGER_LABELS)}
-              className="sm:col-span-2"
-            />
+            <VatTermsFields field={(name) => ({ control, name })} />
           </>
         )}
       </FieldGrid>

@@ -5,7 +5,6 @@ import type { NewBusinessFields } from "@/lib/contracts/company-fields";
 import { checkYearFacts } from "@/lib/domain/accounting-years";
 import { usualServices } from "@/lib/domain/business";
 import { customerName } from "@/lib/domain/clients/names";
-import { standardTerms } from "@/lib/domain/vat/change-registration";
 import type { Actor, Staff } from "@/lib/platform/auth/actor";
 import { today } from "@/lib/platform/clock";
 import { type Db, write } from "@/lib/platform/database/client";
@@ -13,17 +12,17 @@ import { audit } from "../audit";
 import { startBooks } from "../books/start";
 import { activeCustomer } from "../customers/records";
 import { businessColumns } from "./columns";
+import { termsAsked } from "./vat-registration";
 import { getCompany } from "./views";
 
 /** Staff start books for their practice to keep; anyone else keeps their own. */
 export async function startBusiness(db: Db, actor: Actor, fields: NewBusinessFields): Promise<Business> {
-  const vatNumber = fields.vat_registration_number;
   const business = await startBooks(db, {
     ...businessColumns(fields),
     ...(actor.practiceId ? { keeperPracticeId: actor.practiceId } : { keeperUserId: actor.userId }),
     name: fields.company_name,
     kind: fields.kind ?? "limited_company",
-    vatRegistrations: { create: vatNumber ? [standardTerms(vatNumber)] : [] },
+    vatRegistrations: { create: fields.vat_registration_number ? [termsAsked(fields)] : [] },
   });
   checkYearFacts(business);
   await audit(db, actor, {

@@ -1,5 +1,6 @@
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { changeVatRegistrationCall } from "@/lib/contracts/companies";
+import type { VatTermsFields } from "@/lib/contracts/company-fields";
 import { formatDay, type Period } from "@/lib/domain/day";
 import { Refusal } from "@/lib/domain/refusal";
 import {
@@ -23,7 +24,7 @@ import { getCompany } from "./views";
 type VatChange = InputOf<typeof changeVatRegistrationCall>;
 
 /** Whatever is left out carries on from the latest spell. */
-function termsAsked(change: VatChange, latest?: VatRegistration): VatTerms {
+export function termsAsked(change: VatTermsFields, latest?: VatRegistration): VatTerms {
   const number = change.vat_registration_number ?? latest?.number;
   if (!number) throw new Refusal(VAT_NUMBER_MESSAGES.required, "invalid");
   const scheme = change.scheme ?? latest?.scheme ?? "standard";
