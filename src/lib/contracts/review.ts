@@ -26,6 +26,7 @@ const suggestion = z.object({
 export type SuggestionView = z.output<typeof suggestion>;
 
 const queuedLine = mention.extend({
+  reference: z.string().nullable(),
   version: z.int(),
   is_itemised: z.boolean(),
   suggestion: suggestion.nullable(),

@@ -41,10 +41,13 @@ function CorrectionOffer({ queue: { correction, fixSimilar } }: { queue: QueueSt
 
 function RunnersUp({ row, queue }: { row: QueueRow; queue: QueueState }): ReactNode {
   const runnersUp = row.lines[0].suggestion?.runners_up ?? [];
+  const [couldBe, none] = queue.choices.codingOf(row.lines)
+    ? ["could also be", "No other suggestions"]
+    : ["could be", "No suggestions"];
   return (
     <div role="group" aria-label="Runners-up" className="flex min-h-8 items-center gap-2 max-md:hidden">
       <span className="truncate text-table text-ink-soft">
-        {runnersUp.length > 0 ? `${row.payee} could also be` : `No other suggestions for ${row.payee}`}
+        {runnersUp.length > 0 ? `${row.payee} ${couldBe}` : `${none} for ${row.payee}`}
       </span>
       {runnersUp.map((coding, at) => (
         <Button

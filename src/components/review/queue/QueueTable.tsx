@@ -53,12 +53,12 @@ export function QueueTable({
     {
       label: "Category",
       cell: (row) => <CategoryControl row={row} queue={queue} />,
-      className: "md:w-50 md:min-w-44 md:pr-0",
+      className: "max-sm:col-span-2 md:w-50 md:min-w-44 md:pr-0",
     },
     vatRegistered && {
       label: "VAT",
       cell: (row) => <VatControl row={row} queue={queue} />,
-      className: "md:w-38 md:min-w-38 md:pr-0",
+      className: "max-sm:col-span-2 md:w-38 md:min-w-38 md:pr-0",
     },
     {
       label: "Action",

@@ -8,17 +8,20 @@ import { Chip } from "@/components/ui/Chip";
 import { cn } from "@/components/ui/cn";
 import { formatConfidence, SOURCE_LABELS } from "@/lib/domain/coding/review/labels";
 import { formatDay, formatPeriod } from "@/lib/domain/day";
+import { plainly } from "@/lib/domain/search";
 import { counted } from "@/lib/domain/wording";
 import type { QueueRow } from "./rows";
 
-function detailOf({ lines, within }: QueueRow, namesAccount: boolean): string {
-  const [{ transaction_date: start, description }] = lines;
+function detailOf({ payee, lines, within }: QueueRow, namesAccount: boolean): string {
+  const [{ transaction_date: start, description, reference }] = lines;
+  const addsToName = !within && plainly(description) !== plainly(payee);
   const end = lines.at(-1)?.transaction_date ?? start;
   return compact([
     lines.length > 1 && counted(lines.length, "line"),
     start === end ? formatDay(start) : formatPeriod({ start, end }),
     namesAccount && uniq(lines.map(({ account }) => account)).join(", "),
-    lines.length === 1 && !within && description,
+    lines.length === 1 && addsToName && description,
+    lines.length === 1 && !plainly(description).includes(plainly(reference ?? "")) && reference,
   ]).join(" · ");
 }
 
@@ -63,7 +66,7 @@ export function ReasonCell({
   const match = suggestion?.match;
   return (
     <div className="text-xs/5 wrap-anywhere text-ink-soft">
-      {suggestion && (
+      {suggestion && (suggestion.source !== "guess" || suggestion.coding) && (
         <Chip tone={suggestion.confident ? "good" : "neutral"}>
           {SOURCE_LABELS[suggestion.source]}{" "}
           {suggestion.confidence !== null && formatConfidence(suggestion.confidence)}

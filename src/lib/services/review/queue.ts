@@ -44,6 +44,7 @@ async function remarksFrom(
 function queuedLine({ line, advice }: Opinion, remarks: string[], chart: Chart): QueuedLine {
   return {
     ...mentionOf(line, chart),
+    reference: line.reference,
     version: line.version,
     is_itemised: !isRecodable(line),
     suggestion: advice && suggestionView({ ...advice, confident: advice.confident && remarks.length === 0 }),
