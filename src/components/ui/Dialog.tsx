@@ -31,7 +31,7 @@ export function Dialog({
   return (
     <Primitive.Root open onOpenChange={onClose}>
       <Primitive.Portal>
-        <Primitive.Overlay className="fixed inset-0 z-40 flex items-end justify-center bg-ink/50 pt-6 sm:items-center sm:p-6">
+        <Primitive.Overlay className="fixed inset-0 z-40 flex items-end justify-center bg-ink/50 pt-14 sm:items-center sm:p-6">
           <Primitive.Content
             {...(!description && { "aria-describedby": undefined })}
             onOpenAutoFocus={() => (opener.current = document.activeElement as HTMLElement)}

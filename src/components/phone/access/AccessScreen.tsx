@@ -1,14 +1,37 @@
 "use client";
 
 import { ShieldCheck } from "lucide-react";
-import type { ReactNode } from "react";
+import { type ReactNode, useState } from "react";
+import { ChangeIdentifierDialog } from "@/components/sign-in/ChangeIdentifierDialog";
+import { Button } from "@/components/ui/Button";
 import { PageHeader } from "@/components/ui/PageHeader";
 import { Panel } from "@/components/ui/Panel";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { useCall } from "@/hooks/use-call";
 import { myLinksCall } from "@/lib/contracts/me";
+import { showSecurityCall } from "@/lib/contracts/profile";
+import { formatIdentifier } from "@/lib/domain/identifier";
 import { LinkedPractice } from "./LinkedPractice";
 import { WaitingRequests } from "./WaitingRequests";
+
+function OnlyYou(): ReactNode {
+  const security = useCall(showSecurityCall, {});
+  const [adding, setAdding] = useState(false);
+  const add = <Button onClick={() => setAdding(true)}>Add Your Phone Number</Button>;
+  return (
+    <>
+      <Loaded query={security}>
+        {({ phone }) => (
+          <EmptyState icon={ShieldCheck} title="Only you" action={!phone && add}>
+            An accountant finds you by your phone number{phone && `, ${formatIdentifier(phone)}`}. Their
+            request will appear here.
+          </EmptyState>
+        )}
+      </Loaded>
+      {adding && <ChangeIdentifierDialog type="phone" onClose={() => setAdding(false)} />}
+    </>
+  );
+}
 
 export function AccessScreen(): ReactNode {
   const list = useCall(myLinksCall, {});
@@ -21,9 +44,7 @@ export function AccessScreen(): ReactNode {
         <Loaded query={list}>
           {() =>
             linked.length === 0 ? (
-              <EmptyState icon={ShieldCheck} title="Only you">
-                An accountant finds you by the phone number under Account. Their request will appear here.
-              </EmptyState>
+              <OnlyYou />
             ) : (
               <ul className="divide-y">
                 {linked.map((link) => (

@@ -27,7 +27,7 @@ export function Deadlines(): ReactNode {
                 <li key={key} className="flex items-center justify-between gap-3 px-4 py-2.5">
                   <div>
                     <p>{title}</p>
-                    <p className="figure text-xs text-ink-quiet">{formatDay(due_date)}</p>
+                    <p className="text-xs text-ink-quiet">Due {formatDay(due_date)}</p>
                   </div>
                   <Chip tone={days <= SOON_DAYS ? "caution" : "neutral"}>
                     {days === 0 ? "Today" : counted(days, "day")}

@@ -52,6 +52,7 @@ export function ScanScreen(): ReactNode {
       <WaitingCaptures />
       <ReceiptsToCheck
         companyPk={business.pk}
+        isExpecting={outbox.uploads.uploads.some(({ isFinished }) => !isFinished)}
         whenEmpty={`Lay one flat and take a photo, or choose several photos or PDFs of up to ${DOCUMENT_MEGABYTES} MB each.`}
       >
         {(receipts) => (

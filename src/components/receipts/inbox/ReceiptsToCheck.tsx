@@ -4,7 +4,7 @@ import type { ReactNode } from "react";
 import { Button } from "@/components/ui/Button";
 import { PagerRow } from "@/components/ui/Pager";
 import { Panel } from "@/components/ui/Panel";
-import { EmptyState, Loaded } from "@/components/ui/States";
+import { EmptyState, Loaded, LoadingState } from "@/components/ui/States";
 import { useCall } from "@/hooks/use-call";
 import { listReceiptsCall, type ReceiptView } from "@/lib/contracts/receipts";
 import { counted } from "@/lib/domain/wording";
@@ -12,6 +12,8 @@ import { counted } from "@/lib/domain/wording";
 interface ReceiptsToCheckProps {
   companyPk?: number;
   whenEmpty: string;
+  /** One is on its way, so an empty list is about to fill. */
+  isExpecting?: boolean;
   /** Offers a button that opens the first. */
   onStart?: (id: string) => void;
   children: (receipts: ReceiptView[]) => ReactNode;
@@ -21,6 +23,7 @@ interface ReceiptsToCheckProps {
 export function ReceiptsToCheck({
   companyPk,
   whenEmpty,
+  isExpecting,
   onStart,
   children,
 }: ReceiptsToCheckProps): ReactNode {
@@ -38,14 +41,19 @@ export function ReceiptsToCheck({
       )}
     </>
   );
+  const none = isExpecting ? (
+    <LoadingState label="Reading your receipt..." />
+  ) : (
+    <EmptyState icon={ReceiptText} title="No receipts to check">
+      {whenEmpty}
+    </EmptyState>
+  );
   return (
     <Panel title="To check" actions={actions}>
       <Loaded query={query} loading="Loading receipts...">
         {({ receipts, page, pages }) =>
           receipts.length === 0 ? (
-            <EmptyState icon={ReceiptText} title="No receipts to check">
-              {whenEmpty}
-            </EmptyState>
+            none
           ) : (
             <>
               {children(receipts)}
