@@ -18,7 +18,7 @@ export function Mentions<Item extends Mention>({ items, action }: MentionsProps<
           key={`${item.transaction_id} ${index}`}
           className="flex flex-wrap items-center gap-x-4 gap-y-1 px-4 py-2"
         >
-          <div className="min-w-0 grow basis-56">
+          <div className="min-w-0 grow basis-32 sm:basis-56">
             <p className="font-medium wrap-anywhere">{item.description}</p>
             <p className="text-xs text-ink-quiet">
               {formatDay(item.transaction_date)} · {kindLabel(item.kind, item.amount)} · {item.account}

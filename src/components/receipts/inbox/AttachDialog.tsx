@@ -11,28 +11,30 @@ import { SearchBox } from "@/components/ui/Inputs";
 import { EmptyState, Loaded } from "@/components/ui/States";
 import { useAction } from "@/hooks/use-action";
 import { useCall } from "@/hooks/use-call";
-import { attachDocumentCall, type DocumentView } from "@/lib/contracts/documents";
+import { attachDocumentCall } from "@/lib/contracts/documents";
+import type { ReceiptView } from "@/lib/contracts/receipts";
 import { listTransactionsCall } from "@/lib/contracts/transactions";
 
 const MOST_SHOWN = 8;
 
 interface AttachDialogProps {
-  document: DocumentView;
+  receipt: ReceiptView;
   onAttached: () => void;
   onClose: () => void;
 }
 
 /** For paper whose total is not its transaction's, such as a delivery note or a bill before the tip. */
 export function AttachDialog({
-  document: { id, company_pk },
+  receipt: { id, company_pk, reading },
   onAttached,
   onClose,
 }: AttachDialogProps): ReactNode {
   const [typed, setTyped] = useState("");
   const [search] = useDebounceValue(typed, 200);
+  const fromItsDate = !search && reading?.date ? ({ start_date: reading.date, order: "asc" } as const) : {};
   const query = useCall(
     listTransactionsCall,
-    { company_pk, search, limit: MOST_SHOWN },
+    { company_pk, search, limit: MOST_SHOWN, ...fromItsDate },
     { keepPrevious: true },
   );
   const attaching = useAction(attachDocumentCall, { done: ({ message }) => message });
@@ -60,7 +62,7 @@ export function AttachDialog({
     >
       <SearchBox
         label="Search transactions"
-        placeholder="Search transactions"
+        placeholder="Search all transactions"
         value={typed}
         onChange={setTyped}
       />

@@ -47,7 +47,7 @@ export function CheckDialog({ id, companyPk, onOpen }: CheckDialogProps): ReactN
 
   const footer = (
     <>
-      <div className="mr-auto">
+      <div className="mr-auto max-md:hidden">
         <KeyLegend keys={{ Enter: "Confirm and move on", "Alt+J": "Next", "Alt+K": "Previous" }} />
       </div>
       <Button variant="outline" icon={ChevronLeft} disabled={!previous} onClick={() => onOpen(previous)}>
@@ -86,7 +86,7 @@ export function CheckDialog({ id, companyPk, onOpen }: CheckDialogProps): ReactN
         <DeleteDocumentDialog document={receipt} onDeleted={moveOn} onClose={() => setStep(null)} />
       )}
       {receipt && step === "attach" && (
-        <AttachDialog document={receipt} onAttached={moveOn} onClose={() => setStep(null)} />
+        <AttachDialog receipt={receipt} onAttached={moveOn} onClose={() => setStep(null)} />
       )}
     </Dialog>
   );
