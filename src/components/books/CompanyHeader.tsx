@@ -1,6 +1,6 @@
 "use client";
 
-import { Hash, Mail, Phone, X } from "lucide-react";
+import { FileText, Hash, Mail, Phone, X } from "lucide-react";
 import { useRouter, useSearchParams } from "next/navigation";
 import type { ReactNode } from "react";
 import { CompanyLogo } from "@/components/customers/CompanyLogo";
@@ -56,6 +56,15 @@ export function CompanyHeader({
           className="max-sm:flex-1 max-sm:basis-40 sm:w-64"
         />
       )}
+      <ButtonLink
+        href={links.reports({ company: companyPk })}
+        size="sm"
+        variant="outline"
+        icon={FileText}
+        className="max-sm:hidden"
+      >
+        Returns and Accounts
+      </ButtonLink>
       <ButtonLink href={links.books()} size="sm" variant="ghost" icon={X}>
         <span className="max-sm:sr-only">Clear Selection</span>
       </ButtonLink>
