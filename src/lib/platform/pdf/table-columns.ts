@@ -33,12 +33,14 @@ export function columnsSpanned(row: PrintedRow, start: number, columns: ReportCo
   return 1 + (blanks < 0 ? later.length : blanks);
 }
 
-/** Figures and days never wrap. Text columns share what they leave, and the longest takes any spare. */
+/** Figures and days never wrap, nor a single word that can fit. Text columns share what they leave, and the longest takes any spare. */
 export function fitColumns(pen: Pen, columns: ReportColumn[], rows: PrintedRow[]): Grid {
   const sizes = columns.map((column, index) => {
     const confined = rows.filter((row) => columnsSpanned(row, index, columns) === 1);
     const texts = confined.map((row) => row.texts[index] ?? "");
-    return { column, ...measure(pen, column, maxBy(texts, (text) => text.length) ?? "") };
+    const longest = maxBy(texts, (text) => text.length) ?? "";
+    const isOneWord = column.kind === "text" && !longest.includes(" ");
+    return { column, isOneWord, ...measure(pen, column, longest) };
   });
   const least = sumBy(sizes, (size) => size.width);
   const scale = Math.min(1, pen.body.width / least);
@@ -47,7 +49,8 @@ export function fitColumns(pen: Pen, columns: ReportColumn[], rows: PrintedRow[]
   const queue = sortBy(sizes, [(size) => Number(size.column.kind === "text"), (size) => size.wanted]);
   for (const [index, size] of queue.entries()) {
     const waiting = queue.length - index;
-    const extra = waiting === 1 ? spare : Math.min(size.wanted - size.width, spare / waiting);
+    const share = size.isOneWord ? spare : spare / waiting;
+    const extra = waiting === 1 ? spare : Math.min(size.wanted - size.width, share);
     size.width += extra;
     spare -= extra;
   }
