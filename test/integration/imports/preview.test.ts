@@ -88,6 +88,19 @@ test("what a lone plus meant in one file is asked again of the next", async () =
   expect(await refused(file("2026-10-01"))).toMatchObject({ status: 422, message: question.prompt });
 });
 
+// prettier-ignore
+test.each([
+  ["C and D", ["Date,Details,Amount,Code", "01/09/2026,A,9,C", "02/09/2026,B,3,D"], [9, 12]],
+  ["debits that raise the balance", ["Date,Details,Debit,Credit,Balance", "01/09/2026,A,9,,109", "02/09/2026,B,,3,106"], [3, 9]],
+  ["two tables", ["Date,Details,Out,In", "01/09/2026,A,,9", "Date,Details,In,Out", "02/09/2026,B,3,"], [9, 3]],
+  ["a list of costs", ["Date,Supplier,Amount", "01/09/2026,Penn,9"], [0, 9]],
+])("each answer to the question about %s can be sent back", async (_, rows, moneyIn) => {
+  const { upload, refused } = await importingBooks();
+  const { question } = await refused(csv(...rows));
+  const previews = await Promise.all(question.options.map(({ choices }) => upload(csv(...rows), { ...choices, dry_run: true })));
+  expect(previews.map(({ statements }) => statements[0].money_in)).toEqual(moneyIn);
+});
+
 test("bad input is refused by name", async () => {
   const { refused } = await importingBooks();
   expect(await refused(csv("x".repeat(10 * 1024 * 1024 + 1)))).toMatchObject({ status: 413 });

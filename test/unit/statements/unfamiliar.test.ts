@@ -72,7 +72,7 @@ test.each([
   ["a fall in what is owed", `${sheet("Amount,Dr/Cr,Balance", "45,DR,145", "10,DR,155", "100,CR,55")}`, [-4500, -1000, 10000]],
   ["payments that raise a bank balance", sheet("Type,Amount,Balance", "Payment,9,109", "Payment,3,112", "Payment,4,116"), [900, 300, 400]],
   ["a card reader's takings", sheet("Type,Total,Fee,Net", "Card payment,9,-1,8", "Card payment,3,-1,2", "Payment,4,-1,3"), [800, 200, 300]],
-  ["takings by debit card", sheet("Process as,Total,Fee,Payout", "DEBIT,9,1,8", "CREDIT,3,1,2", "DEBIT,4,1,3"), [800, 200, 300]],
+  ["takings by debit card", sheet("Process as,Total,Fee,Net", "DEBIT,9,1,8", "CREDIT,3,1,2", "DEBIT,4,1,3"), [800, 200, 300]],
   ["a lone plus among shopping", plain("01/09/2026,A,+9", "02/09/2026,TESCO,3", "03/09/2026,ESSO,4"), [900, -300, -400]],
   ["each of several amounts with a plus", sheet("Amount", "+9", "+3", "4"), [900, 300, -400]],
   ["a card's repayment with no thanks", plain("01/09/2026,PAYMENT RECEIVED,-50", "02/09/2026,A,3", "03/09/2026,B,4"), [5000, -300, -400]],
@@ -105,6 +105,9 @@ test.each([
   ["a column of VAT beside income", sheet("Type,Amount,VAT", "Income,9,1", "Income,3,0", "Income,4,0"), [900, 300, 400]],
   ["a run of equal payments", sheet("Type,Amount,Balance", "Payment,5,95", "Payment,5,90", "Payment,5,85"), [-500, -500, -500]],
   ["cash paid in, in OFX", ofxOf("INT -5", "CASH 300"), [-500, 30000]],
+  ["cash paid in beside a bounced cheque, in OFX", ofxOf("CREDIT -9", "CASH 3"), [-900, 300]],
+  ["rents alone, in OFX", ofxOf("REPEATPMT 9", "PAYMENT 3"), [900, 300]],
+  ["a card's lone refund, in OFX", ofxOf("POS 3").replace("STMTRS", "CCSTMTRS"), [300]],
   ["a plus on nothing", sheet("Amount", "9", "3", "+0.00"), [900, 300]],
   ["the kind of card", sheet("Amount,Card type", "9,Debit", "3,Credit", "4,Debit"), [900, 300, 400]],
   ["a pair of card checks in OFX", ofxOf("OTHER 9", "OTHER -3", "DEBIT 0.00", "DEBIT 0.00"), [900, -300]],
@@ -149,12 +152,22 @@ test.each([
 test.each([
   [signed.replace("Amount", "Amount (pence)"), "in pence"],
   ["Date        Details    Amount\n01/09/2026  HARBOUR  1,250.00", "lines up its columns with spaces"],
-  [signed.replace("01/09/2026", "2026-01-09"), "swapped the day and month"],
   [":20:STATEMENT\n:60F:C260901GBP500,00\n", "MT940"],
   ['<?xml version="1.0"?><Workbook/>', "XML"],
   ['[{"date": "2026-09-01", "amount": 5}]', "JSON"],
 ])("refuses %j by what it is", async (file, cause) => {
   await expect(read(file)).rejects.toThrow(cause);
+});
+
+test("refuses a workbook in which Excel has swapped some days and months", async () => {
+  const workbook = (day) =>
+    writeExcelFile([
+      ["Date", "Amount"],
+      [{ value: new Date(day), format: "dd/mm/yyyy" }, -5],
+      ["14/09/2026", -6],
+    ]).toBuffer();
+  await expect(read(await workbook("2026-01-09"))).rejects.toThrow("swapped the day and month");
+  expect(await amountsOf(await workbook("2026-09-01"))).toEqual([-500, -600]);
 });
 
 test("refuses more tables than can be chosen between", async () => {

@@ -39,8 +39,12 @@ export function homeAccountId(
 }
 
 /** A slip such as 2062 for 2026 would keep an entry out of every return and set of accounts. */
+export function lastEntryDay(today: Day): Day {
+  return addMonths(today, 12);
+}
+
 export function refuseFarAhead(today: Day, ...typed: (Day | null | undefined)[]): void {
-  const slip = typed.find((day) => day && day > addMonths(today, 12));
+  const slip = typed.find((day) => day && day > lastEntryDay(today));
   if (slip) throw new Refusal(`${formatDay(slip)} is more than a year ahead. Check the date.`, "invalid");
 }
 

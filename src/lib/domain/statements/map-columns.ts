@@ -6,7 +6,7 @@ import { ChoiceNeeded, type Choices } from "./choices";
 import { type Contents, contentsOf, describeColumns, sampleOf } from "./column-contents";
 import { holdsFlags } from "./flags";
 import { hasWording, type Meaning } from "./meanings";
-import { isNetOfFees, type Mapping, moneyMappings, withOneSourceOfMoney, withSides } from "./money-columns";
+import { type Mapping, moneyMappings, withOneSourceOfMoney, withSides } from "./money-columns";
 
 type Chosen = NonNullable<Choices["columns"]>;
 
@@ -37,15 +37,6 @@ export function mapColumns(table: Table<Meaning>, chosen: Chosen = {}): Mapping 
   if (columns.amount !== undefined && chosen.amount === undefined) {
     const amounts = withRivals(table, columns.amount, spare("money")).map((amount) => ({ amount }));
     Object.assign(columns, onlyOne(table, chosen, "amount", amounts));
-  }
-  if (
-    "amount" in columns &&
-    "fee" in columns &&
-    !("balance" in columns) &&
-    !("net" in { ...columns, ...chosen })
-  ) {
-    const net = spare("money").find((at) => isNetOfFees(table, at, columns));
-    if (net !== undefined) columns.net = net;
   }
   if (columns.amount !== undefined && !("direction" in { ...columns, ...chosen })) {
     const direction = spare("text", "empty").find((at) => holdsFlags(table, at, columns, chosen));

@@ -1,4 +1,4 @@
-import { compact, difference, omit, sum } from "es-toolkit";
+import { difference, omit } from "es-toolkit";
 import type { Pence } from "../money";
 import { amountReader } from "../tables/amounts";
 import type { Columns, Table } from "../tables/header";
@@ -73,15 +73,6 @@ export function moneyMappings(table: Table<Meaning>, known: Mapping, spare: numb
     )
     .filter((mapping) => isBorneOut(table, mapping));
   return proved.length > 0 ? proved : mappings;
-}
-
-/** Whatever its heading, a column that is always the amount less the fee is what was paid over. */
-export function isNetOfFees(table: Table<Meaning>, column: number, { amount, fee }: Mapping): boolean {
-  const [gross, net] = [amountsIn(table, amount), amountsIn(table, column)];
-  const agreements = amountsIn(table, fee).flatMap((pence, at) =>
-    pence ? (gross[at] ?? 0) - (net[at] ?? 0) === Math.abs(pence) * Math.sign(gross[at] ?? 0) : [],
-  );
-  return agreements.length > 0 && agreements.every(Boolean) && sum(compact(gross)) > 0;
 }
 
 function isBorneOut(table: Table<Meaning>, mapping: Mapping): boolean {

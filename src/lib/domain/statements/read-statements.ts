@@ -14,6 +14,7 @@ import { isQif, readQif } from "./formats/qif";
 import { isSantanderText, readSantanderText } from "./formats/santander-text";
 import type { Format, Source } from "./formats/source";
 import { readSpreadsheet } from "./formats/spreadsheet";
+import { refuseSwappedDays } from "./formats/swapped-days";
 import { isPlain } from "./layouts";
 import { mapColumns } from "./map-columns";
 import type { Meaning } from "./meanings";
@@ -87,7 +88,9 @@ function sourceOf(file: OpenedFile, choices: Choices): Source {
     if (other)
       throw new Refusal(`We can't read this ${other} file. Download the statement as CSV or OFX instead.`);
   }
-  return readSpreadsheet(sheetsOf(file), choices.sheet);
+  const source = readSpreadsheet(sheetsOf(file), choices.sheet);
+  if ("sheets" in file && !choices.dateOrder) refuseSwappedDays(source.table);
+  return source;
 }
 
 function layoutKeyOf({ format, table }: Source): string {

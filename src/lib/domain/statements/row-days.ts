@@ -1,6 +1,6 @@
 import { compact, uniq } from "es-toolkit";
-import { addDays, type Day, daysBetween, earlierOf, formatDay, laterOf, partsOf } from "../day";
-import { Refusal } from "../refusal";
+import { lastEntryDay } from "../books/entry-rules";
+import { type Day, formatDay } from "../day";
 import { type DateOrder, dateOrderOf, dayReader } from "../tables/days";
 import type { Table } from "../tables/header";
 import { cellOf, type Row } from "../tables/rows";
@@ -9,23 +9,20 @@ import type { Meaning } from "./meanings";
 import { type Skip, unreadable } from "./skips";
 
 const DATES_TO_SHOW_AN_ORDER = 5;
-/** Over a long weekend, a bank dates payments on the next working day. */
-const MOST_DAYS_AHEAD = 7;
 const EARLIEST_DAY: Day = "1980-01-01";
 
 /** Each cell's day, or why it can't be the day of a bank line. */
 export function statementDays(column: string[], today: Day, chosen?: DateOrder): (Day | Skip)[] {
-  const lastDay = addDays(today, MOST_DAYS_AHEAD);
-  const days = chosen ? column.map(dayReader(chosen)) : daysInOwnOrder(column, lastDay);
-  if (!chosen) refuseIfSwapped(column, days);
+  const lastDay = lastEntryDay(today);
+  const days = chosen ? column.map(dayReader(chosen)) : daysInOwnOrder(column);
   return days.map((day, at) => {
     if (!day) return unreadable("date", column[at] ?? "");
-    if (day > lastDay) return { reason: `Its date, ${formatDay(day)}, is in the future` };
+    if (day > lastDay) return { reason: `Its date, ${formatDay(day)}, is more than a year ahead` };
     return day < EARLIEST_DAY ? { reason: `Its date, ${formatDay(day)}, is too long ago` } : day;
   });
 }
 
-function daysInOwnOrder(column: string[], lastDay: Day): (Day | null)[] {
+function daysInOwnOrder(column: string[]): (Day | null)[] {
   const [readDayFirst, readMonthFirst] = [dayReader("day-first"), dayReader("month-first")];
   const days = column.map(readDayFirst);
   const order = column.some((cell, at) => !days[at] && readMonthFirst(cell))
@@ -33,7 +30,7 @@ function daysInOwnOrder(column: string[], lastDay: Day): (Day | null)[] {
     : "day-first";
   if (order === "month-first") return column.map(readMonthFirst);
   const fitsEither = column.every((cell, at) => !days[at] || readMonthFirst(cell));
-  if (order && !(fitsEither && isLikelier(column.map(readMonthFirst), days, lastDay))) return days;
+  if (order && !(fitsEither && isBetterOrdered(column.map(readMonthFirst), days))) return days;
 
   const example = column.find((cell, at) => days[at] !== readMonthFirst(cell));
   throw new ChoiceNeeded("dateOrder", `In dates such as ${example}, does the day or the month come first?`, [
@@ -42,33 +39,8 @@ function daysInOwnOrder(column: string[], lastDay: Day): (Day | null)[] {
   ]);
 }
 
-/**
- * Excel set for the other side of the Atlantic takes 01/09 for 9 January, and leaves 14/09 as text.
- * The dates that it understood then lie far from those that it didn't.
- */
-function refuseIfSwapped(column: string[], days: (Day | null)[]): void {
-  const wasUnderstood = (at: number) => column[at] === days[at];
-  if (!days.every((day, at) => !day || wasUnderstood(at) === partsOf(day).date <= 12)) return;
-  const swapped = days.map((day, at) =>
-    day && wasUnderstood(at) ? day.replace(/(-\d\d)(-\d\d)/, "$2$1") : day,
-  );
-  const hasText = days.some((day, at) => day && !wasUnderstood(at));
-  if (hasText && 2 * spanOf(swapped) < spanOf(days)) {
-    throw new Refusal(
-      "Excel has swapped the day and month in some of these dates. Import the file just as the bank saved it.",
-    );
-  }
-}
-
-function spanOf(days: (Day | null)[]): number {
-  return daysBetween(compact(days).reduce(earlierOf), compact(days).reduce(laterOf));
-}
-
-/** Whether only the first of two readings keeps the dates in order, or out of the future. */
-function isLikelier(one: (Day | null)[], other: (Day | null)[], lastDay: Day): boolean {
+function isBetterOrdered(one: (Day | null)[], other: (Day | null)[]): boolean {
   const [days, otherDays] = [uniq(compact(one)), uniq(compact(other))];
-  const isPast = (day: Day) => day <= lastDay;
-  if (days.every(isPast) && !otherDays.every(isPast)) return true;
   return days.length >= DATES_TO_SHOW_AN_ORDER && areInOrder(days) && !areInOrder(otherDays);
 }
 

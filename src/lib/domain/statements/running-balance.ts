@@ -13,7 +13,9 @@ export function agreementOf<Line extends Movement>(
   lines: readonly Line[],
   amountOf: AmountOf<Line> = asWritten,
 ): number {
-  const [first = "", last = ""] = [lines[0]?.day, lines.at(-1)?.day];
+  // Sorting a file by date can leave each day's rows backwards, so dates tell only where most rows start a day.
+  const doDatesTell = 2 * lines.filter((line, at) => line.day !== lines[at - 1]?.day).length > lines.length;
+  const [first = "", last = ""] = doDatesTell ? [lines[0]?.day, lines.at(-1)?.day] : [];
   return Math.max(
     first <= last ? countFollowing(lines, amountOf) : 0,
     first >= last ? countFollowing(lines.toReversed(), amountOf) : 0,

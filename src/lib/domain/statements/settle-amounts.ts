@@ -1,7 +1,7 @@
 import { negate } from "../money";
 import type { AccountLines } from "./accounts";
-import { ChoiceNeeded, type Choices } from "./choices";
-import { isShopping } from "./directions";
+import { isCashBook } from "./cash-book";
+import type { Choices } from "./choices";
 import { takeFees } from "./fees";
 import { signOfx } from "./formats/ofx-signs";
 import type { Source } from "./formats/source";
@@ -35,12 +35,10 @@ export function settleAmounts(written: AccountLines, source: Source, choices: Ch
     "amount" in columns && !undirected && positiveIs(account, source, choices) === "money-out";
   if (isReversed) turnRound(lines);
   if (!("net" in columns)) takeFees(lines, source.layout, choices.fees);
+  if (isCashBook(account, source, choices)) turnRound(lines);
 
   const showsAmountOwed = runsAgainstBalance(lines);
-  if (showsAmountOwed) {
-    askIfCashBook(account, source, choices);
-    for (const line of lines) line.balancePence &&= negate(line.balancePence);
-  }
+  if (showsAmountOwed) for (const line of lines) line.balancePence &&= negate(line.balancePence);
 
   const isCard = showsAmountOwed || hasCardRepayment(lines) || (isReversed && !lines.some(isInCredit));
   return {
@@ -78,22 +76,6 @@ function positiveIs(
   const isCard = account.stated.kind === "card";
   if (layout.bank && !isCard && !runsAgainstBalance(account.lines)) return "money-in";
   return whatPositiveIs(account.lines, table, isCard, choices.positiveIs);
-}
-
-/** A debit raises what is owed on a card, but it also raises what a cash book holds. */
-function askIfCashBook(
-  { lines, stated }: AccountLines,
-  { table }: Source,
-  { columns: chosen }: Choices,
-): void {
-  const { moneyIn, moneyOut } = table.columns;
-  if (chosen?.moneyOut !== undefined || !/^(debit|dr)/i.test(table.headings[moneyOut ?? -1] ?? "")) return;
-  const hasShopping = lines.some((line) => line.amountPence < 0 && isShopping(line));
-  if (stated.kind === "card" || hasShopping || hasCardRepayment(lines)) return;
-  throw new ChoiceNeeded("columns", "In this file, a debit raises the balance. What is a debit?", [
-    ["Money out: the balance is what is owed on a card or loan", { ...chosen, moneyIn, moneyOut }],
-    ["Money in, as in a cash book", { ...chosen, moneyIn: moneyOut, moneyOut: moneyIn ?? null }],
-  ]);
 }
 
 function isInCredit(line: StatementLine): boolean {

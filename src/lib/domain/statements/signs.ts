@@ -10,7 +10,7 @@ import type { Statement, StatementLine } from "./statement";
 type PositiveIs = NonNullable<Choices["positiveIs"]>;
 
 const SAMPLE_LINES = 500;
-const SPEAKS_OF_COSTS = /supplier|vendor|\bcosts?\b|\bspen[dt]\b|expen|purchases/i;
+const SPEAKS_OF_COSTS = /supplier|vendor|\bcosts?\b(?! c(entre|ode))|\bspen[dt]\b|expen|purchases/i;
 const SPEAKS_OF_INCOME = /customer|tenant|\bsales?\b|income|takings/i;
 const CARD_REPAYMENT = /^(direct debit )?payment\b.{0,20}thank ?you/i;
 
@@ -52,11 +52,8 @@ function mayListCosts(
     [lines[0], lines.at(-1)].some((line) => line?.balancePence === line?.amountPence);
   if ("balance" in columns && !isRunningTotal) return false;
   const wording = [...titleRows.flatMap((row) => row.cells), ...headings].join();
-  if (SPEAKS_OF_COSTS.test(wording)) return true;
-  return (
-    !SPEAKS_OF_INCOME.test(wording) &&
-    (/\bvat\b/i.test(wording) || lines.every((line) => isEitherWay(line.type)))
-  );
+  if (SPEAKS_OF_INCOME.test(wording)) return false;
+  return SPEAKS_OF_COSTS.test(wording) || lines.every((line) => isEitherWay(line.type));
 }
 
 /** Once a layout has been a card's, a file of mostly money in with no balance may be that card again. */

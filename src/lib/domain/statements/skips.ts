@@ -10,7 +10,7 @@ export interface Skip {
 
 export const STILL_PENDING: Skip = { reason: "It is still pending at the bank" };
 
-const PENDING = /^(pending|a?waiting|requires_)|^(processing|authori[sz]ed|scheduled|un(cleared|captured))$/i;
+const PENDING = /^(pending|requires)_|^(pending|processing|authori[sz]ed|scheduled|un(cleared|captured))$/i;
 const FAILED = /(^|_)(declined|denied|reverted|failed|rejected|cancell?ed|expired|void(ed)?)$/i;
 
 export function unreadable(what: "date" | "amount", cell: string): Skip {

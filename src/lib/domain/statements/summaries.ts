@@ -1,10 +1,9 @@
-import { compact } from "es-toolkit";
 import { MONTH_NAMES } from "../day";
 import { directionOf, reliesOnMinus, saysReceived } from "./directions";
 import { followsBalance } from "./running-balance";
 import type { Skip } from "./skips";
 import type { StatementLine } from "./statement";
-import { sumsAmong } from "./sums";
+import { mayNamePayment, sumsAmong } from "./sums";
 
 const SUMMARY: Skip = { reason: "It is a balance or total, not a transaction" };
 const LIKELY_SUMMARY: Skip = { reason: "It seems to be a balance or total. If it is a payment, reword it" };
@@ -26,7 +25,7 @@ const SOMETIMES_SUMMARY = wordedAs(
   `((net|page|month(ly)?|${MONTH}) )?total( (for )?${MONTH})?`,
 );
 const MAY_BE_TAKINGS = /. total|total ./i;
-const SHOP_NAME = /^(total|new balance)$/i;
+const SUMMARY_TYPE = /^(|-|[cd]r?|credit|debit|.*(total|balance|summary))$/i;
 
 export function asSummary(description: string): Skip | null {
   return ALWAYS_SUMMARY.test(description) ? SUMMARY : null;
@@ -41,34 +40,39 @@ export function summariesAmong(lines: readonly StatementLine[]): Map<StatementLi
   const isWhole = others.every((line) => line.balancePence !== null) && followsBalance(others);
   const sums = sumsAmong(lines, suspects);
   const isSigned = reliesOnMinus(others.filter((line) => !saysReceived(line)));
-  // The oldest row has no balance before it to be seen to move.
-  const ends = compact([lines[0], lines.at(-1)]);
-  const atEnds = ends.filter((line) => suspects.has(line) && !looksLikePayment(line, isSigned));
+  const ends = [lines[0], lines.at(-1)];
+  const doubtful = new Set([...suspects].filter((line) => !looksLikePayment(line, isSigned)));
+  const endWordings = ends.map((line) => line && doubtful.has(line) && line.description);
 
   const summaries = new Map<StatementLine, Skip>();
   for (const line of suspects) {
-    const isSpare = isWhole && (line.balancePence === null || !ends.includes(line));
-    if (isSpare || sums.has(line)) summaries.set(line, SUMMARY);
-    else if (atEnds.some((end) => end.description === line.description) && !looksLikePayment(line, isSigned))
+    if (sums.has(line) || (isWhole && !ends.includes(line))) summaries.set(line, SUMMARY);
+    else if (doubtful.has(line) && endWordings.includes(line.description))
       summaries.set(line, LIKELY_SUMMARY);
   }
   return summaries;
 }
 
-function mayBeSummary({ description, bankId }: StatementLine): boolean {
-  return bankId === "" && SOMETIMES_SUMMARY.test(description);
+function mayBeSummary(line: StatementLine): boolean {
+  const { description, type, bankId } = line;
+  if (bankId !== "" || !SOMETIMES_SUMMARY.test(description) || description === "NEW BALANCE") return false;
+  return !mayNamePayment(line) || SUMMARY_TYPE.test(type);
 }
 
 function looksLikePayment(
   { description, type, amountPence, balancePence }: StatementLine,
   isSigned: boolean,
 ): boolean {
+  if (MAY_BE_TAKINGS.test(description) || directionOf(type)) return true;
   // A card's charges are positive, but it writes its shops in capitals.
-  const isShop =
-    SHOP_NAME.test(description) &&
-    (amountPence < 0 || (!isSigned && description === description.toUpperCase()));
-  if (isShop || MAY_BE_TAKINGS.test(description) || directionOf(type)) return true;
-  return Math.abs(balancePence ?? amountPence) !== Math.abs(amountPence);
+  if (
+    /^(total|new balance)$/i.test(description) &&
+    (amountPence < 0 || (!isSigned && description === "TOTAL"))
+  )
+    return true;
+  if (balancePence !== null) return Math.abs(balancePence) !== Math.abs(amountPence);
+  // Where nothing is paid out, a balance is what follows a deposit.
+  return !isSigned && /^balance$/i.test(description);
 }
 
 function movesBalance(line: StatementLine, lines: readonly StatementLine[], at: number): boolean {

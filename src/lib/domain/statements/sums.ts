@@ -2,30 +2,31 @@ import { negate, type Pence, sumPence } from "../money";
 import { directionOf } from "./directions";
 import type { StatementLine } from "./statement";
 
+export function mayNamePayment({ description }: StatementLine): boolean {
+  return /^(total|(new )?balance)$/i.test(description);
+}
+
 /** Those of the suspects whose amounts the other lines add up to. */
 export function sumsAmong(lines: readonly StatementLine[], suspects: Set<StatementLine>): Set<StatementLine> {
-  const footings = sumsOfThoseAbove(lines, suspects);
+  const sums = sumsOfThoseAbove(lines, suspects);
+  // Short of the foot, a lone sum with a payment's name is a coincidence.
+  const footings = sums.filter((line) => sums.length > 1 || line === lines.at(-1) || !mayNamePayment(line));
   const headings = sumsOfThoseAbove(lines.toReversed(), suspects);
-  const [hasFooting, hasHeading] = [footings.at(-1) === lines.at(-1), headings.at(-1) === lines[0]];
-  // With no total at either end, a sum that a bank's capitals name is a coincidence.
-  const totals = hasFooting
-    ? footings
-    : hasHeading
-      ? headings
-      : footings.filter((line) => line.description !== "TOTAL");
-  return new Set([...totals, ...linkedBalances(lines, suspects)]);
+  const isHeaded = headings.at(-1) === lines[0] && lines[0]?.description !== "TOTAL";
+  return new Set([...(isHeaded ? headings : footings), ...linkedBalances(lines, suspects)]);
 }
 
 /** A total is of all the rows above it, or of those since the last total. */
 function sumsOfThoseAbove(lines: readonly StatementLine[], suspects: Set<StatementLine>): StatementLine[] {
-  // Among several lines, one of the same amount proves nothing, as people often buy £50 of fuel.
-  const fewest = lines.length > 2 ? 2 : 1;
   const all = new Tally();
-  let latest = new Tally();
+  let latest = all;
   return lines.filter((line) => {
-    const isSum = suspects.has(line) && (all.comesTo(line, fewest) || latest.comesTo(line, fewest));
+    const isSuspect = suspects.has(line);
+    // One line of the same amount proves nothing of "Total", as people often buy £50 of fuel.
+    const fewest = isSuspect && latest !== all && !mayNamePayment(line) ? 1 : 2;
+    const isSum = isSuspect && (all.comesTo(line, fewest) || latest.comesTo(line, fewest));
     if (isSum) latest = new Tally();
-    else for (const tally of [all, latest]) tally.add(line);
+    else for (const tally of latest === all ? [all] : [all, latest]) tally.add(line, isSuspect);
     return isSum;
   });
 }
@@ -51,9 +52,10 @@ class Tally {
   private readonly in = { lines: 0, pence: 0 };
   private readonly out = { lines: 0, pence: 0 };
 
-  add(line: StatementLine): void {
+  /** Takings entered as "Jul total" and "Aug total" are no proof against "Sept total". */
+  add(line: StatementLine, isSuspect: boolean): void {
     const side = signedAmountOf(line) < 0 ? this.out : this.in;
-    side.lines++;
+    if (!isSuspect) side.lines++;
     side.pence += Math.abs(line.amountPence);
   }
 

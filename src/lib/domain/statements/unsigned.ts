@@ -78,8 +78,10 @@ function arePaymentsOut(
   if (shown.includes("out")) return true;
   const asOut = (line: StatementLine) =>
     isEitherWay(line.type) ? negate(line.amountPence) : line.amountPence;
-  const raiseBalance = agreementOf(lines) > agreementOf(lines, asOut);
-  return !raiseBalance && (shown.includes("in") || types.some((type) => /payment/i.test(type)));
+  if (agreementOf(lines) > agreementOf(lines, asOut)) return false;
+  if (types.some((type) => /payment/i.test(type))) return true;
+  // Beside other income, "SO" and "POS" may well be rents and till takings.
+  return shown.includes("in") && (types.some((type) => /standing/i.test(type)) || lines.some(isShopping));
 }
 
 function leaningOf(lines: readonly StatementLine[], byType: DirectionOf, direction: Direction): number {

@@ -37,7 +37,7 @@ function findByHeadings(rows: readonly Row[]): Table<Meaning>[] {
     const sharedTitles = table?.titleRows.filter((title) => !isPendingTitle(title)) ?? [];
     const titleRows = [...ownTitles, ...sharedTitles].slice(0, MAX_TITLE_ROWS);
     const account = titleRows.find((title) => isAccountTitle(cellOf(title, 0)));
-    const key = [account?.cells, ownTitles.some(isPendingTitle), Object.entries(columns)].join();
+    const key = [account?.cells.join(""), ownTitles.some(isPendingTitle), Object.entries(columns)].join();
     table = tables.get(key) ?? { titleRows, headings: row.cells, columns, rows: [] };
     tables.set(key, table);
     afterDated = at + 1;

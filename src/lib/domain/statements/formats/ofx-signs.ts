@@ -3,9 +3,10 @@ import { isMoneyBack } from "../directions";
 import { turnRound, whichWay } from "../signs";
 import type { StatementLine } from "../statement";
 
-const ALWAYS_OUT = /^(DEBIT|DIRECTDEBIT)$/i;
-const USUALLY_OUT = /^(POS|ATM|CASH|CHECK|PAYMENT|REPEATPMT|FEE|SRVCHG)$/i;
-const CREDIT = /^(CREDIT|PAYMENT)$/i;
+const LEAVES_BANK = /^(DEBIT|POS|ATM|CASH|CHECK|FEE|SRVCHG|REPEATPMT|PAYMENT|DIRECTDEBIT)$/i;
+const CHARGES_CARD = /^(DEBIT|POS|ATM|CASH|CHECK|FEE|SRVCHG|REPEATPMT|INT)$/i;
+/** Cash, cheques and standing orders are often paid in. */
+const SELDOM_IN = /^(DEBIT|POS|FEE|SRVCHG|PAYMENT|DIRECTDEBIT)$/i;
 const EITHER_WAY = /^(XFER|OTHER|)$/i;
 
 /**
@@ -17,31 +18,17 @@ export function signOfx(
   isCard: boolean,
   answer: Choices["positiveIs"],
 ): StatementLine[] | null {
-  const isOutgoing = (line: StatementLine) => goesOut(line.type, isCard) && !isMoneyBack(line);
+  const goesOut = isCard ? CHARGES_CARD : LEAVES_BANK;
+  const isOutgoing = (line: StatementLine) => goesOut.test(line.type) && !isMoneyBack(line);
   if (lines.some((line) => line.amountPence < 0 && isOutgoing(line))) return null;
   const outgoing = lines.filter(isOutgoing);
-  const [example] = outgoing;
-  if (!example) return null;
-  const debits = outgoing.filter(({ type }) => ALWAYS_OUT.test(type));
-
-  const negatives = lines.filter((line) => line.amountPence < 0);
-  if (negatives.length > 0) {
-    const areCredits =
-      negatives.length <= outgoing.length && negatives.every(({ type }) => CREDIT.test(type));
-    if (debits.length < 2 && !areCredits) return null;
-    turnRound(lines);
-    return [];
+  const isSigned = lines.some((line) => line.amountPence < 0);
+  const isProved = outgoing.filter(({ type }) => /^DEBIT$/i.test(type)).length >= (isSigned ? 2 : 1);
+  if (!isProved) {
+    const [example, another] = outgoing.filter(({ type }) => SELDOM_IN.test(type));
+    if (!example || !another || answer === "money-in") return null;
+    if (!answer) throw whichWay(example);
   }
-  if (debits.length === 0 && !isCard && answer !== "money-out") {
-    if (answer) return null;
-    throw whichWay(example);
-  }
-  turnRound(outgoing);
-  return lines.filter(({ type }) => EITHER_WAY.test(type));
-}
-
-/** On a card, a payment repays it and interest is charged. */
-function goesOut(type: string, isCard: boolean): boolean {
-  if (isCard && /^(PAYMENT|DIRECTDEBIT|INT)$/i.test(type)) return /^INT$/i.test(type);
-  return ALWAYS_OUT.test(type) || USUALLY_OUT.test(type);
+  turnRound(isSigned ? lines : outgoing);
+  return isSigned ? [] : lines.filter(({ type }) => EITHER_WAY.test(type));
 }
