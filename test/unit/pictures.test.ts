@@ -3,8 +3,10 @@ import sharp from "sharp";
 import { expect, test } from "vitest";
 import { pictureForStorage } from "@/lib/platform/pictures/for-storage";
 import { formatOf, MAX_FILE_BYTES } from "@/lib/platform/pictures/format";
+import { logoAsPng } from "@/lib/platform/pictures/logo";
 import { countPages } from "@/lib/platform/pictures/pages";
 
+const heic = readFileSync("test/fixtures/receipts/sideways.heic");
 const plain = (width: number, height: number, background = "white") =>
   sharp({ create: { width, height, channels: 4, background } });
 
@@ -26,8 +28,13 @@ test.each(["jpeg", "png", "webp"] as const)(
 );
 
 test("a HEIC is stored as an upright JPEG", async () => {
-  const { bytes } = await pictureForStorage(readFileSync("test/fixtures/receipts/sideways.heic"));
+  const { bytes } = await pictureForStorage(heic);
   expect(await sharp(bytes).metadata()).toMatchObject({ format: "jpeg", width: 678, height: 816 });
+});
+
+test("a HEIC logo becomes a small, upright PNG", async () => {
+  const logo = await sharp(await logoAsPng(heic, "ida")).metadata();
+  expect(logo).toMatchObject({ format: "png", width: 425, height: 512 });
 });
 
 test("a transparent background becomes white", async () => {
@@ -57,8 +64,9 @@ test.each([
   [
     "HEIC pictures",
     5,
-    (user) => pictureForStorage(readFileSync("test/fixtures/receipts/sideways.heic"), user),
+    (user) => pictureForStorage(heic, user),
   ],
+  ["HEIC logos", 5, (user) => logoAsPng(heic, user)],
   ["PDFs", 40, (user) => countPages({ type: "application/pdf", bytes: Buffer.from("%PDF-") }, user)],
 ])("one user's %s take at most %i places in the queue", async (_, most, open) => {
   const outcomes = await Promise.allSettled([...Array(most + 1).fill("ida"), "tom"].map(open));

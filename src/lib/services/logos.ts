@@ -10,7 +10,7 @@ export async function replaceLogo(
   picture: File,
   swap: (db: Db, logoId: string) => Promise<string | null>,
 ): Promise<string> {
-  const bytes = await logoAsPng(new Uint8Array(await picture.arrayBuffer()));
+  const bytes = await logoAsPng(new Uint8Array(await picture.arrayBuffer()), actor.userId);
   const { id, replacedId } = await keepFile(
     actor.practiceId ?? actor.userId,
     { name: "logo.png", type: "image/png", bytes },
