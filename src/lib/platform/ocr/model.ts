@@ -1,6 +1,6 @@
 import { once } from "es-toolkit";
 import { uninterrupted } from "../workers/serve";
-import type { Raster } from "./raster";
+import { type Raster, stretchedGreys } from "./raster";
 
 /** One of PP-OCRv4's models, loaded on first use. */
 export function modelAt(path: string, cores: number): (picture: Raster) => Promise<Float32Array> {
@@ -25,9 +25,11 @@ export function modelAt(path: string, cores: number): (picture: Raster) => Promi
 }
 
 /** The models take red, green and blue planes, each from -1 to 1. */
-function colourPlanes({ pixels }: Raster): Float32Array {
+function colourPlanes(picture: Raster): Float32Array {
+  const { pixels } = picture;
+  const levels = Float32Array.from(stretchedGreys(picture), (grey) => grey / 127.5 - 1);
   const area = pixels.length;
   const planes = new Float32Array(3 * area);
-  for (let at = 0; at < area; at++) planes[at] = (pixels[at] ?? 0) / 127.5 - 1;
+  for (let at = 0; at < area; at++) planes[at] = levels[pixels[at] ?? 0] ?? 0;
   return planes.copyWithin(area, 0, area).copyWithin(2 * area, 0, area);
 }

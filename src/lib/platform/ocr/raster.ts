@@ -17,42 +17,56 @@ export function cutOut(source: Raster, box: Box, { width, height }: Size): Raste
   const across = rotate({ x: box.width / width / samples, y: 0 }, box.angle);
   const down = rotate({ x: 0, y: box.height / height / samples }, box.angle);
   const corner = pointIn(box, { x: -box.width / 2, y: -box.height / 2 });
-  const sums = new Uint16Array(width * height);
-  for (let row = 0.5; row < height * samples; row++) {
-    const [startX, startY] = [corner.x + row * down.x, corner.y + row * down.y];
-    const rowStart = Math.floor(row / samples) * width;
-    for (let column = 0.5; column < width * samples; column++) {
-      const at = rowStart + Math.floor(column / samples);
-      sums[at] = (sums[at] ?? 0) + greyAt(source, startX + column * across.x, startY + column * across.y);
+  const pixels = new Uint8Array(width * height);
+  for (let row = 0, at = 0; row < height * samples; row += samples) {
+    for (let column = 0; column < width * samples; column += samples) {
+      let sum = 0;
+      for (let y = row + 0.5; y < row + samples; y++) {
+        for (let x = column + 0.5; x < column + samples; x++) {
+          sum += greyAt(source, corner.x + y * down.x + x * across.x, corner.y + y * down.y + x * across.y);
+        }
+      }
+      pixels[at++] = sum / (samples * samples);
     }
   }
-  return { pixels: new Uint8Array(sums.map((sum) => sum / (samples * samples))), width, height };
+  return { pixels, width, height };
 }
 
+/** A blend of the four nearest pixels. It runs a million times a receipt, hence `| 0` to round down. */
 function greyAt({ pixels, width, height }: Raster, x: number, y: number): number {
-  const column = Math.max(0, Math.min(x - 0.5, width - 1));
-  const row = Math.max(0, Math.min(y - 0.5, height - 1));
-  const rightward = column - Math.floor(column);
-  const at = Math.floor(row) * width + Math.floor(column);
-  const upper = blend(pixels[at], pixels[at + 1], rightward);
-  const lower = blend(pixels[at + width], pixels[at + width + 1], rightward);
-  return blend(upper, lower, row - Math.floor(row));
+  const column = within(x - 0.5, width - 1);
+  const row = within(y - 0.5, height - 1);
+  const rightward = column - (column | 0);
+  const downward = row - (row | 0);
+  const above = (row | 0) * width + (column | 0);
+  const below = downward > 0 ? above + width : above;
+  const right = rightward > 0 ? 1 : 0;
+  const upper = blend(pixels[above], pixels[above + right], rightward);
+  const lower = blend(pixels[below], pixels[below + right], rightward);
+  return blend(upper, lower, downward) | 0;
+}
+
+function within(place: number, last: number): number {
+  if (place < 0) return 0;
+  return place > last ? last : place;
 }
 
 function blend(from = 0, to = 0, share: number): number {
   return from + (to - from) * share;
 }
 
-/** Stretches the greys from black to white, which rescues dim photographs and faded till rolls. */
-export function withFullContrast(picture: Raster): Raster {
+/** What each grey becomes, stretched from black to white. That rescues dim photographs and faded rolls. */
+export function stretchedGreys({ pixels }: Raster): Uint8ClampedArray {
   const counts = new Uint32Array(256);
-  for (const grey of picture.pixels) counts[grey] = (counts[grey] ?? 0) + 1;
+  for (let at = 0; at < pixels.length; at++) {
+    const grey = pixels[at] ?? 0;
+    counts[grey] = (counts[grey] ?? 0) + 1;
+  }
   const greyAbove = (share: number): number => {
     let seen = 0;
-    return counts.findIndex((count) => (seen += count) > share * picture.pixels.length);
+    return counts.findIndex((count) => (seen += count) > share * pixels.length);
   };
   const white = greyAbove(0.99);
   const spread = Math.max(white - greyAbove(0.005), 24);
-  const stretched = Uint8ClampedArray.from(counts, (_, grey) => 255 - (255 * (white - grey)) / spread);
-  return { ...picture, pixels: picture.pixels.map((grey) => stretched[grey] ?? grey) };
+  return Uint8ClampedArray.from(counts, (_, grey) => 255 - (255 * (white - grey)) / spread);
 }

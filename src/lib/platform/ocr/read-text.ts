@@ -5,7 +5,7 @@ import type { TextLine } from "@/lib/domain/receipts/text-line";
 import { formatOf } from "../pictures/format";
 import { workerQueue } from "../workers/worker-queue";
 import { type Pace, QUICK } from "./pace";
-import { QUEUE_RULES } from "./queue-rules";
+import { QUEUE_RULES, SMALL_HEAP } from "./queue-rules";
 
 export interface ReadingJob {
   bytes: Uint8Array;
@@ -24,5 +24,5 @@ export async function readText(bytes: Uint8Array, pace: Pace = QUICK, userId?: s
 function startWorker(): Worker {
   // Set here because a worker changes only its own copy of the environment, which addons don't see.
   process.env.ORT_DISABLE_TELEMETRY = "1";
-  return new Worker(new URL("./worker.ts", import.meta.url));
+  return new Worker(new URL("./worker.ts", import.meta.url), { resourceLimits: SMALL_HEAP });
 }

@@ -6,6 +6,9 @@ import type { Size } from "./size";
 
 const MAX_PIXELS = 60_000_000;
 
+// No picture is decoded twice, so the cache would only hold memory.
+sharp.cache(false);
+
 /**
  * Hands `convert` the picture, turned the way its camera recorded and on white where it was
  * transparent. sharp decodes lazily, so damage may only show while `convert` runs.
