@@ -29,6 +29,18 @@ describe("the total", () => {
     ["Tea  2.50 | Cake  3.00 | Total  5.5", 550],
     ["Total  7.34 | Rounding adjustment  0.01 | Rounding  7.35 | Cash  10.00 | Change  2.65", 735],
     ["Total charges  42.00", 4200],
+    ["SALE | AMOUNT  18.40", 1840],
+    ["Total  30.02 | Rounding  -0.02 | Cash  50.00 | Change  20.00", 3000],
+    ["Plan  13.00 | VAT 20%  2.60 | Paid by Visa  15.60", 1560],
+    [
+      "Visa  9.00 | 1.50 VAT 20%  9.00 | Net Total  7.50 | Subtotal  9.00 | Payment  9.00 | Change  0.00",
+      900,
+    ],
+    ["Total  800.00 | Less paid on account  500.00 | Balance due  300.00", 80_000],
+    ["Invoice total  500.00 | Less CIS deduction  -80.00 | Amount payable  420.00", 50_000],
+    ["Balance on your last bill  88.12 | Payment received  -88.12 | Total charges  64.37", 6437],
+    ["Brought forward  25.00 | Total new charges  96.56 | Total now due  121.56", 9656],
+    ["Gas  84.20 | Climate Change Levy  7.10 | Total  91.30", 9130],
     ["Total inc. VAT  12.00 | Total ex. VAT  10.00", 1200],
   ])("%s", (rows, totalPence) => {
     expect(read(rows).totalPence).toBe(totalPence);
@@ -41,7 +53,8 @@ describe("the total", () => {
     ["change that disagrees", "Tea  7.90 | Total  7.90 | Cash  10.50 | Change  2.15", 790],
     ["a misread tax label", "Subtotal  60.00 | Total G5T  3.60 | Cash  63.60 | Change  0.00", 6360],
     ["a refund", "Total  -12.99 | Card  -12.99", -1299],
-    ["a credit note with no sign", "Credit note | Total  12.99", 1299],
+    ["a credit note with no sign", "Credit note | Total  12.99", -1299],
+    ["a credit note as payment", "Total  12.99 | Credit note  12.99", 1299],
     ["prices but no total", "Tea  2.00 | Cake  3.00", null],
   ])("is doubtful with %s", (_, rows, totalPence) => {
     expect(read(rows).totalPence).toBe(totalPence);
@@ -87,6 +100,8 @@ describe("VAT", () => {
   test.each([
     ["more than the total could hold is left empty", "Total  12.00 | VAT  8.00", null],
     ["whose amount is illegible is left empty", "Total  12.00 | VAT @ 20%  2#0", null],
+    ["whose amount is lost is left empty", "Total VAT | Total  12.00", null],
+    ["that only its net amount shows is left empty", "Total  12.00 | Rate  Net  VAT | 20%  10.00  2#0", null],
     ["that nothing confirms is doubtful", "Total  12.00 | VAT  1.10", 110],
   ])("%s", (_, rows, vatPence) => {
     expect(read(rows).vatPence).toBe(vatPence);
@@ -113,7 +128,11 @@ describe("the date", () => {
     "Original invoice date  01/02/2025 | Date  04/03/2025",
     "1 Feb 2025 - 28 Feb 2025 | 4 Mar 2025",
     "Date: 04032025",
-    "041Mar/2025",
+    "20250304 10:15",
+    "Order date  04/03/2025",
+    "4 March 2025 | Pay by: 3 April 2025",
+    "Credit note | Date  04/03/2025 | Invoice date  01/02/2025",
+    "Total  $5.50 | GST  $0.50 | 04/03/2025",
     "Due date  03/04/2025 | Date  04/03/2025",
   ])("%s", (rows) => {
     expect(read(rows).date).toBe("2025-03-04");
@@ -147,6 +166,7 @@ test.each([
   ["Total  CAD $5.00 | Visa  $5.00", "CAD"],
   ["York YO1 7HH | Total  5.00", "GBP"],
   ["York YO1 7HH | Tea  $5.00 | Total  $5.00", "USD"],
+  ["ABN 51 824 753 556 | Tea  $5.00 | Total  $5.00", "AUD"],
   ["Tel:01632960123 | Total  5.00", "GBP"],
   ["Total  5.00", null],
 ])("the currency of %s", (rows, currency) => {
@@ -169,6 +189,9 @@ test.each([
   ["HOP | YARD | 1 Mill Road | www.hopyard.co.uk", "HOP YARD"],
   ["Paramount Tyres | 1 Mill Road", "Paramount Tyres"],
   ["Birchalls #40213 | 1 Mill Road", "Birchalls"],
+  ["THE PHONE SHOP | 1 Mill Road", "THE PHONE SHOP"],
+  ["BRIGHT SPARK HAND | CAR WASH | 1 Mill Road", "BRIGHT SPARK HAND CAR WASH"],
+  ["Birchall Foods Ltd | formerly known as | Ash Dining Ltd | (01234567)", "Birchall Foods Ltd"],
   ["RECEIPT | 1 Mill Road | Total  5.00", null],
 ])("the merchant of %s", (rows, merchant) => {
   expect(read(rows).merchant).toBe(merchant);
@@ -179,11 +202,18 @@ test.each([
   ["is a company under another brand", "NOODLE HOUSE | BIRCHALL CATERING LTD | 1 Mill Road"],
   ["may carry on in the next row", "THE OLD BAKERY | KINGS NORTON | Tel 0121 496 0123"],
   ["is said to belong to a company", "NOODLE HOUSE | 1 Mill Road | Total  5.00 | Owned by Birchall Ltd"],
+  ["is a street, under a logo that was not read", "Church Lane, Avebury | Total  5.00"],
+  ["is only a trade", "ELECTRICAL | 1 Mill Road"],
+  ["may be the end of a longer name", "EVERGREEN LIGHTING | GALLERY LTD | Company No 01234567"],
   ["has a letter read as a digit", "BIRCH4LLS LTD | 1 Mill Road"],
 ])("a merchant is doubtful if it %s", (_, rows) => {
   expect(read(rows).doubtful).toContain("merchant");
 });
 
-test("a company number below a name settles it", () => {
-  expect(read("BIRCHALLS | Company No 01234567 | Ludlow").doubtful).not.toContain("merchant");
+test.each([
+  ["BIRCHALLS | Company No 01234567 | Ludlow", "BIRCHALLS"],
+  ["NOODLE BAR | BIRCHALL CATERING LTD | (01234567) | 1 Mill Road", "BIRCHALL CATERING LTD"],
+])("a company number settles the name above it: %s", (rows, merchant) => {
+  expect(read(rows).merchant).toBe(merchant);
+  expect(read(rows).doubtful).not.toContain("merchant");
 });

@@ -187,6 +187,51 @@ test.each([
   ["Payment within 14 days, please.", null],
   ["Ashworth Heating · 5 Mill Row, Frome BA11 1AA · www.ashworthheating.co.uk", "Ashworth Heating"],
   ["Ashworth Heating Ltd is registered in England", "Ashworth Heating Ltd"],
+  ["Registered office: Ashworth Heating Ltd, 5 Mill Row", "Ashworth Heating Ltd"],
+  ["Thank you for your business. Title remains with Ash & Oak Ltd until paid.", "Ash & Oak Ltd"],
+  ["Cheques payable to Ashworth Heating\n    Northern Bank plc", "Ashworth Heating"],
 ])("an addressee with no heading is not the seller: %s", (footer, merchant) => {
   expect(readTyped(letterTo(footer)).merchant).toBe(merchant);
+});
+
+test("a marketplace's invoice is from whoever sold the goods", () => {
+  const text = `
+    ALDER STUDIO LTD                                   Invoice date   14/03/2025
+    2 HIGH STREET                                      Total payable      £24.00
+    BATH BA1 5AL
+
+
+    Billing address                 Sold by
+    Alder Studio Ltd                Inkwell Cartridges
+    2 High Street                   Wigan WN5 0LB
+    Bath BA1 5AL                    VAT GB482716331`;
+  expect(readTyped(text)).toEqual({
+    ...sure,
+    merchant: "Inkwell Cartridges",
+    totalPence: 2400,
+    vatPence: null,
+  });
+});
+
+test("a freelancer's invoice, whose only web address is the customer's", () => {
+  const text = `
+    Invoice date: 14 March 2025
+
+    Bill from                                  Bill to
+    Isla McRae                                 Alder Studio Ltd
+    Glasgow G12 9UP                            accounts@alderstudio.co.uk
+
+    Balance due                                                       £612.48`;
+  expect(readTyped(text)).toMatchObject({ merchant: "Isla McRae", totalPence: 61_248, doubtful: [] });
+});
+
+test("the only address on a letter may be the customer's, even on the right", () => {
+  const text = `
+    Invoice no: 88                                           Alder Studio Ltd
+    14 March 2025                                            2 High Street
+                                                             Bath BA1 5AL
+
+    Total due                                                          £95.00`;
+  expect(readTyped(text).doubtful).toEqual(["merchant"]);
+  expect(readTyped(`${text}\n    Account holder: Owen Rees`).merchant).toBe("Owen Rees");
 });

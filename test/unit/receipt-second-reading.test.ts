@@ -28,6 +28,15 @@ test("a figure that two readings give differently is doubtful", () => {
   });
 });
 
+test("a name that only the less sure reading found is kept", () => {
+  expect(
+    betterOf(reading("Birchall Ltd", "Total  7.30"), reading("04/03/2025", "Total  7.30")),
+  ).toMatchObject({
+    merchant: { value: "Birchall Ltd", doubtful: false },
+    date: { value: "2025-03-04", doubtful: false },
+  });
+});
+
 test("the first reading stands when a second is refused", async () => {
   vi.mocked(readText)
     .mockResolvedValueOnce(typedLines("Birchall Ltd\nTotal  7.30"))

@@ -5,7 +5,7 @@ const MARKS: Record<string, RegExp> = {
   GBP: /£|(?<![A-Z])GBP(?![A-Z])|[Pp]ounds? [Ss]terling/g,
   EUR: /€|(?<![A-Z])EUR(?![A-Z])/g,
   USD: /(?<![A-Z])USD(?![A-Z])|US ?\$|US [Dd]ollar/g,
-  INR: /₹|\bINR\b|\bRs\.? ?\d/g,
+  INR: /₹|\bINR\b|\bRs\.? ?-?\d/g,
   MYR: /\bMYR\b|\(RM\)|\bRM\s?\d+\. ?\d\d/g,
   ...Object.fromEntries(
     "AED AUD CAD CHF CNY CZK DKK HKD HUF JPY NOK NZD PLN SEK SGD ZAR"
@@ -22,7 +22,15 @@ export const POSTCODE =
 const BRITISH_CONTACT =
   /\.(?:co|org|gov|ac)\.uk\b|\+44|\b0(?:[1358]\d\d \d{3} ?\d{4}|[17]\d{3} \d{3} ?\d{3}|2\d \d{4} ?\d{4})\b/i;
 const UNSPACED_LANDLINE = /(?:^|tel|phone)\W{0,3}0(?:1[2-9]|2[03489])\d{8}\b/im;
-const AMERICAN_ADDRESS = /[a-z],? ?[A-Z]{2} \d{5}\b|United States/;
+/** Whose "$" it is. Some Malaysian tills print one for the ringgit. */
+const DOLLAR_COUNTRIES = Object.entries({
+  USD: /(?:[a-z],?|[A-Z],) ?[A-Z]{2} \d{5}\b|United States/,
+  AUD: /\bABN\b|\baustralia\b/i,
+  CAD: /\bHST\b|\bcanada\b/i,
+  NZD: /new zealand/i,
+  MYR: /\bsdn\W*bhd|\bmalaysia\b/i,
+  SGD: /singapore \d{6}/i,
+});
 const EUROZONE_VAT = /\b(?:tva|btw|mwst|iva)\b/i;
 
 /** A picture's pound signs are seldom read, so a British address or VAT number speaks for them. */
@@ -37,8 +45,10 @@ export function findCurrency(text: string, vatNumber: Field<string>): Field<stri
   );
   const dollars = text.match(/\$ ?\d/g)?.length ?? 0;
   const isDollarsNamed = most?.code.endsWith("D");
-  if (dollars > 1 + (most?.count ?? 0) && !isDollarsNamed)
-    return { value: "USD", doubtful: !AMERICAN_ADDRESS.test(text) };
+  if (dollars > 1 + (most?.count ?? 0) && !isDollarsNamed) {
+    const codes = DOLLAR_COUNTRIES.filter(([, sign]) => sign.test(text)).map(([code]) => code);
+    return { value: codes[0] ?? "USD", doubtful: codes.length !== 1 };
+  }
   if (most) return { value: most.code, doubtful: most.count < 2 * (next?.count ?? 0) };
 
   const isBritish =

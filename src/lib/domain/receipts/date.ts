@@ -5,17 +5,24 @@ import { type Field, UNREADABLE } from "./field";
 import { hasAmount } from "./printed-amounts";
 import { printedDays } from "./printed-days";
 import { headingOver, type Row } from "./rows";
+import type { TextLine } from "./text-line";
 
 const OF_THE_SALE =
   /(?:invoice|receipt|bill|issue|sale|transaction|factuur|rechnungs) ?dat|tax ?(?:point|date)|date (?:of issue|issued|paid|de facture)|issued/i;
 const OF_SOMETHING_ELSE =
-  /\bdue\b|expir|\bexp\b|valid|until|before|\bby ?$|\bends?\b|period|\bfrom\b|\bto\b ?$|deliver|d[ei]spatch|order ?dat|check.?(?:in|out)|arriv|depart|start|next|return|verval|ziel|echeance|limite/i;
+  /\bdue\b|expir|\bexp\b|valid|until|before|\bby\W*$|\bends?\b|period|\bfrom\b|\bto\b ?$|deliver|d[ei]spatch|check.?(?:in|out)|arriv|depart|start|next|return|verval|ziel|echeance|limite/i;
 const OF_ANOTHER_PAPER = /[o0]riginal|previous|\blast\b/i;
 const SORT_CODE = /sort.?code\W*$/i;
 const TIME = /\d ?: ?[0-5]\d/;
 const OLDEST_MONTHS = 20 * 12;
 const CLEARLY_PRINTED = 0.7;
 const CLEAR_LEAD = 1;
+
+interface DateStyle {
+  order: DateOrder;
+  /** A credit note also dates the invoice that it credits. */
+  isRefund: boolean;
+}
 
 interface Mention {
   day: Day;
@@ -24,11 +31,11 @@ interface Mention {
 }
 
 /** The day of the sale, among due dates, offers' closing dates and codes that look like dates. */
-export function findDate(rows: Row[], order: DateOrder, today: Day): Field<Day> {
+export function findDate(rows: Row[], today: Day, style: DateStyle): Field<Day> {
   // It may already be tomorrow where the receipt was printed.
   const believable = { start: addMonths(today, -OLDEST_MONTHS), end: addDays(today, 1) };
   const mentions = rows
-    .flatMap((row, index) => mentionsOn(row, rows[index - 1], order))
+    .flatMap((row, rowIndex) => mentionsOn(row, (line) => headingOver(line, rows, rowIndex), style))
     .filter(({ day }) => isWithin(day, believable));
   const days = Object.entries(groupBy(mentions, ({ day }) => day)).map(([day, same]) => ({
     day,
@@ -44,19 +51,20 @@ export function findDate(rows: Row[], order: DateOrder, today: Day): Field<Day> 
   return { value: best.day, doubtful: best.score < 0 || !best.isClear || hasRival };
 }
 
-function mentionsOn(row: Row, above: Row | undefined, order: DateOrder): Mention[] {
+function mentionsOn(
+  row: Row,
+  headingOf: (line: TextLine) => string,
+  { order, isRefund }: DateStyle,
+): Mention[] {
   return row.lines.flatMap((line, place) =>
     printedDays(line.text, order).flatMap(({ day, before, after, isTurnedRound }) => {
-      const labels = [
-        before,
-        row.lines[place - 1]?.text ?? "",
-        headingOver(line, above).replace(/.*\d.*/, ""),
-      ];
+      const labels = [before, row.lines[place - 1]?.text ?? "", headingOf(line).replace(/.*\d.*/, "")];
       if (labels.some((label) => SORT_CODE.test(label))) return [];
-      const labelScore = labels.map((label) => scoreOf(label.slice(-30))).find((score) => score !== 0) ?? 0;
+      const labelScore =
+        labels.map((label) => scoreOf(label.slice(-30), isRefund)).find((score) => score !== 0) ?? 0;
       const isInPeriod = (/^ (?:[-–]|to) /.test(after) || /\d [-–] $/.test(before)) && !TIME.test(line.text);
       const isOfACharge = hasAmount(row.text) && !labels.some((label) => OF_THE_SALE.test(label));
-      const against = (isInPeriod ? 2 : 0) + (isOfACharge ? 1.5 : 0) + (isTurnedRound ? 1 : 0);
+      const against = (isInPeriod ? 2 : 0) + (isOfACharge ? 2 : 0) + (isTurnedRound ? 1 : 0);
       return {
         day,
         score: labelScore + (TIME.test(row.text) ? 1.5 : 0) - against,
@@ -66,9 +74,11 @@ function mentionsOn(row: Row, above: Row | undefined, order: DateOrder): Mention
   );
 }
 
-function scoreOf(label: string): number {
-  if (OF_ANOTHER_PAPER.test(label)) return -2;
+function scoreOf(label: string, isRefund: boolean): number {
+  if (OF_ANOTHER_PAPER.test(label) || (isRefund && /invoice/i.test(label))) return -2;
   if (OF_THE_SALE.test(label)) return 4;
   if (OF_SOMETHING_ELSE.test(label)) return -2;
+  // An online shop may give no other.
+  if (/order ?dat/i.test(label)) return 0.1;
   return /dat[eu]/i.test(label) ? 2 : 0;
 }

@@ -1,5 +1,5 @@
 import type { Pence } from "../money";
-import { impliedRole, isSuggestedTip } from "./implied-roles";
+import { isSuggestedTip, withImpliedRoles } from "./implied-roles";
 import { AMOUNT, hasAmount, withAmountsMended } from "./printed-amounts";
 import { type Role, roleOf } from "./roles";
 import { headingOver, type Row } from "./rows";
@@ -31,7 +31,7 @@ export function entriesOf(rows: Row[]): Entry[] {
       return { ...found, label, role, rowIndex, digitConfidence };
     });
   });
-  return entries.map((entry, index) => ({ ...entry, role: impliedRole(entry, index, entries) }));
+  return withImpliedRoles(entries);
 }
 
 export function withRole(entries: Entry[], ...roles: Role[]): Entry[] {
@@ -74,7 +74,7 @@ function labelAbove(rows: Row[], rowIndex: number): string {
     rows[rowIndex]?.lines.findLast((line) => hasAmount(line.text)),
   ];
   if (!above || !amount || hasAmount(above.text)) return "";
-  const label = above.lines.length === 1 ? above.text : headingOver(amount, above);
+  const label = above.lines.length === 1 ? above.text : headingOver(amount, rows, rowIndex);
   // A plain "Total" or "Amount" over a column heads the items.
   return above.lines.length === 1 || ["grand-total", "due"].includes(roleOf(label)) ? label : "";
 }

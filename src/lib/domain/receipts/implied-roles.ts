@@ -1,16 +1,53 @@
 import { type Pence, proportion } from "../money";
-import type { Role } from "./roles";
+import { NET, type Role } from "./roles";
 import type { Row } from "./rows";
 
 const NEARBY = 4;
 
 interface Figure {
+  label: string;
   role: Role;
   pence: Pence;
+  rowIndex: number;
 }
 
 /** Nearby figures can say what an amount is, where its label is misread or unknown. */
-export function impliedRole({ role, pence }: Figure, index: number, figures: Figure[]): Role {
+export function withImpliedRoles<Entry extends Figure>(entries: Entry[]): Entry[] {
+  return [asTaxBeforeLabel, asNetOfTax, asEarlierAccount, asRoundingOrChange].reduce(
+    (figures, roleOf) =>
+      figures.map((figure, index) => ({ ...figure, role: roleOf(figure, index, figures) })),
+    entries,
+  );
+}
+
+/** Many restaurants' tills print "1.36 VAT 20% 8.15". */
+function asTaxBeforeLabel({ role, pence, rowIndex }: Figure, index: number, figures: Figure[]): Role {
+  const next = figures[index + 1];
+  const isTaxOnNext = next?.role === "tax" && next.rowIndex === rowIndex && next.pence > pence;
+  return role === "item" && isTaxOnNext ? "tax" : role;
+}
+
+/** "Net total" is before VAT in Britain, but elsewhere is often what is paid. */
+function asNetOfTax({ label, role, pence }: Figure, index: number, figures: Figure[]): Role {
+  if (role !== "total" || !NET.test(label)) return role;
+  const near = figures.slice(Math.max(index - NEARBY, 0), index + NEARBY);
+  const taxes = near.filter((figure) => figure.role === "tax" && figure.pence > 0);
+  return near.some((sum) => isSum(sum) && taxes.some((tax) => pence + tax.pence === sum.pence))
+    ? "net"
+    : role;
+}
+
+/** A utility's bill also shows what was paid of the last one, and a balance that includes any arrears. */
+function asEarlierAccount({ role, pence }: Figure, index: number, figures: Figure[]): Role {
+  if (role === "payment") return figures[index - 1]?.role === "brought-forward" ? "aside" : role;
+  if (role !== "due" && role !== "grand-total") return role;
+  const at = figures.findLastIndex((figure) => figure.role === "brought-forward");
+  const [owed, paid] = [figures[at], figures[at + 1]];
+  const arrears = owed ? owed.pence - (paid?.role === "payment" ? paid.pence : 0) : 0;
+  return arrears > 0 && figures.some((sum) => isSum(sum) && sum.pence + arrears === pence) ? "aside" : role;
+}
+
+function asRoundingOrChange({ role, pence }: Figure, index: number, figures: Figure[]): Role {
   const [above, below] = [figures[index - 1], figures[index + 1]];
   // A "rounding" as large as this is the rounded total.
   if (role === "rounding" && above?.role === "rounding" && pence >= 100) return "total";

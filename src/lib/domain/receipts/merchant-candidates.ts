@@ -1,18 +1,25 @@
 import { POSTCODE } from "./currency";
-import { couldBeName, INTRODUCTION, isAddress, isProse, LEGAL_FORM, nameIn, TRADE } from "./merchant-names";
-import { isCustomers } from "./parties";
+import {
+  couldBeName,
+  INTRODUCTION,
+  isAddress,
+  isProse,
+  LEGAL_FORM,
+  nameIn,
+  nameInSmallPrint,
+  ownLettersOf,
+  TRADE,
+} from "./merchant-names";
+import { isCustomers, isSellers } from "./parties";
 import { hasAmount } from "./printed-amounts";
-import { type Row, sharesColumn } from "./rows";
-import type { TextLine } from "./text-line";
+import { lineOver, type PlacedLine, type Row } from "./rows";
 import { inSameCase, lettersOf } from "./words";
 
 export const HEADER_ROWS = 8;
 const MAX_CANDIDATES = 40;
 
-export interface Candidate {
+export interface Candidate extends PlacedLine {
   name: string;
-  line: TextLine;
-  rowIndex: number;
   lastRowIndex: number;
 }
 
@@ -22,15 +29,23 @@ export function candidatesOf(rows: Row[]): Candidate[] {
     .flatMap((row, rowIndex) =>
       row.lines.map((line) => ({ name: line.text, line, rowIndex, lastRowIndex: rowIndex })),
     )
-    .filter(({ name, rowIndex }) => rowIndex < HEADER_ROWS || namesABusiness(name))
+    .filter(
+      ({ name, line, rowIndex }) =>
+        rowIndex < HEADER_ROWS || namesABusiness(name) || isSellers(line, rows, rowIndex),
+    )
     .filter(
       ({ line, rowIndex }) => !isCustomers(line, rows, rowIndex) && !hasAmount(rows[rowIndex]?.text ?? ""),
     )
     .slice(0, MAX_CANDIDATES)
     .map((candidate) => withItsStart(candidate, rows))
     .filter(({ line }, index, all) => !all.slice(index + 1).some((longer) => longer.line === line))
-    .map((candidate) => ({ ...candidate, name: nameIn(candidate.name) }))
+    .map((candidate) => ({ ...candidate, name: nameOf(candidate, rows) }))
     .filter(({ name }) => couldBeName(name));
+}
+
+function nameOf({ name, rowIndex }: Candidate, rows: Row[]): string {
+  const isInHeading = rowIndex < HEADER_ROWS && !rows.slice(0, rowIndex).some((row) => hasAmount(row.text));
+  return isInHeading ? nameIn(name) : nameInSmallPrint(name);
 }
 
 /** Below the heading it must say so, or be a footer that runs a name and its address together. */
@@ -43,16 +58,16 @@ function namesABusiness(text: string): boolean {
 /** A long name wraps on a till roll, and a logo stacks its words. */
 function withItsStart(candidate: Candidate, rows: Row[]): Candidate {
   const { name, line, rowIndex } = candidate;
-  const above = rows[rowIndex - 1]?.lines.find((other) => sharesColumn(other, line));
-  if (!above || !couldStartName(above.text)) return candidate;
+  const over = lineOver(line, rows, rowIndex);
+  if (!over || !couldStartName(over.line.text)) return candidate;
+  const above = over.line;
   const isAlike = Math.abs(above.height - line.height) < 0.35 * line.height;
   const isOneName =
     /(?:&|\band)$/i.test(above.text) ||
     isPrintedWhole(`${above.text} ${name}`, rows) ||
-    (isAlike && (endsName(above.text, name) || opensName(rows[rowIndex - 2]?.text ?? "", above.text, name)));
-  return isOneName
-    ? withItsStart({ ...candidate, name: `${above.text} ${name}`, line: above, rowIndex: rowIndex - 1 }, rows)
-    : candidate;
+    (isAlike &&
+      (endsName(above.text, name) || opensName(rows[over.rowIndex - 1]?.text ?? "", above.text, name)));
+  return isOneName ? withItsStart({ ...candidate, ...over, name: `${above.text} ${name}` }, rows) : candidate;
 }
 
 function isPrintedWhole(twoWords: string, rows: Row[]): boolean {
@@ -79,13 +94,7 @@ function couldStartName(text: string): boolean {
 /** Little but "Ltd" or a trade, and so no name by itself. */
 function isTail(text: string): boolean {
   if (/^&|^[a-z ]+\)/i.test(text)) return true;
-  const ownWords = lettersOf(
-    nameIn(text)
-      .replace(LEGAL_FORM, "")
-      .replace(/\(.*?\)/, "")
-      .split(TRADE)
-      .join(""),
-  );
-  if (LEGAL_FORM.test(text)) return ownWords.length < 3 || text.search(TRADE) === 0;
-  return ownWords.length < 3 && TRADE.test(text) && !/\d/.test(text);
+  const isSlight = ownLettersOf(nameIn(text)).length < 3;
+  if (LEGAL_FORM.test(text)) return isSlight || text.search(TRADE) === 0;
+  return isSlight && TRADE.test(text) && !/\d/.test(text);
 }

@@ -1,35 +1,47 @@
-import { INTRODUCTION, overlaps } from "./merchant-names";
+import { INTRODUCTION, LEGAL_FORM, overlaps } from "./merchant-names";
 import { has, type Scored } from "./merchant-signs";
 import type { Paper } from "./paper";
-import { inSameCase, lettersOf, roughly } from "./words";
+import { sharesColumn } from "./rows";
+import { inSameCase, lettersOf } from "./words";
 
 const CLEAR_LEAD = 1.5;
-const OWNER = roughly("owned by, owner by, operated by, dimiliki");
 
 /** Whether a careful reader might give the other name, instead or as well. */
 export function isRival(other: Scored, best: Scored): boolean {
   const isPartOfIt = lettersOf(best.name).includes(lettersOf(other.name));
-  if (isPartOfIt || has(other, "stray", "address", "addressee")) return false;
-  const isAsLikely =
-    best.score - other.score < CLEAR_LEAD || (has(other, "introduced") && has(other, "company"));
-  return (
-    isBrandOver(other, best) || mayCarryOn(other, best) || (isAsLikely && !overlaps(best.name, other.name))
-  );
+  if (isPartOfIt || has(other, "stray", "address", "addressee", "bank", "formerName")) return false;
+  const isInImprint = (name: Scored): boolean => has(name, "inSmallPrint", "inWebAddress");
+  const isBehindIt =
+    has(other, "company") && (has(other, "introduced") || (isInImprint(other) && !isInImprint(best)));
+  const isAsLikely = best.score - other.score < CLEAR_LEAD || has(other, "calledSeller") || isBehindIt;
+  return isBrandOver(other, best) || (isAsLikely && !overlaps(best.name, other.name));
 }
 
-/** A company's number settles it against a top line that has only its place. So does "Owned by". */
+/**
+ * A company at the head with its number settles it, unless the top line is a logo, has a website,
+ * or may be part of the company's name.
+ */
 function isBrandOver(brand: Scored, company: Scored): boolean {
   const isAbove = has(brand, "first") && brand.rowIndex < company.rowIndex;
   const isEmblem = lettersOf(brand.name).length <= 3;
-  const isBorneOut = brand.signs.length > 1 || !has(company, "numbered");
-  return isAbove && isBorneOut && !isEmblem && !OWNER.test(company.line.text);
+  const isOneWord = !/\S \S/.test(company.name.replace(LEGAL_FORM, ""));
+  const isBorneOut =
+    has(brand, "large", "inWebAddress") || firstWordOf(brand) === firstWordOf(company) || isOneWord;
+  const isSettled = has(company, "companyAtHead") && has(company, "numbered") && !isBorneOut;
+  return isAbove && !isSettled && !isEmblem;
 }
 
-function mayCarryOn(next: Scored, name: Scored): boolean {
+function firstWordOf({ name }: Scored): string {
+  return lettersOf(name.replace(/ .*/, ""));
+}
+
+/** Whether the next row may be more of a name. */
+export function mayCarryOn(next: Scored, name: Scored): boolean {
   const isSmaller = has(name, "large") && !has(next, "large");
-  const isAlike = !isSmaller && inSameCase(next.name, name.name);
-  const isComplete = has(name, "company", "inWebAddress") || next.name.startsWith(name.name);
-  return next.rowIndex === name.lastRowIndex + 1 && isAlike && !isComplete;
+  const isAlike = !isSmaller && inSameCase(next.name, name.name) && sharesColumn(next.line, name.line);
+  const isComplete = has(name, "company", "inWebAddress") || overlaps(next.name, name.name);
+  const isOtherMatter = has(next, "company", "stray", "address", "addressee");
+  return next.rowIndex === name.lastRowIndex + 1 && isAlike && !isComplete && !isOtherMatter;
 }
 
 /** With no name at its head, an invoice may be from a marketplace, or a brand shown only as a logo. */

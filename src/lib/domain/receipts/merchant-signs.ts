@@ -1,28 +1,32 @@
-import { intersection, takeWhile } from "es-toolkit";
+import { intersection } from "es-toolkit";
+import { isAddressee } from "./addressee";
 import { POSTCODE } from "./currency";
 import { type Candidate, HEADER_ROWS } from "./merchant-candidates";
 import {
   HOUSE_NUMBER,
   INTRODUCTION,
   isAddress,
+  isHeading,
   isProse,
   LEGAL_FORM,
   overlaps,
+  SMALL_PRINT,
   startOf,
   TRADE,
 } from "./merchant-names";
-import { type Paper, WEB_NAME } from "./paper";
-import { isInBareAddress, isSellersDetail } from "./parties";
-import { hasAmount } from "./printed-amounts";
+import { isLarge, type Paper, WEB_NAME } from "./paper";
+import { isSellers, isSellersDetail } from "./parties";
 import { type Row, sharesColumn } from "./rows";
 import { lettersOf } from "./words";
 
-const COMPANY_NUMBER = /\d{5} ?-[a-z]\b|\bco(?:mpany)?\W*(?:reg|no)/i;
-const SMALL_PRINT = /(?:registered|regd?\.?) (?:in|office)|trading name|regulated by/i;
-const LARGE_PRINT = 1.25;
+const COMPANY_NUMBER =
+  /\d{5} ?-[a-z]\b|\b\d{6,9} ?[a-z]\b|\([a-z]{0,2}\d{6,9}\)|\bco(?:mpany)?\W*(?:reg|no)/i;
+/** In line heights. */
+const ADDRESS_DEPTH = 6;
 
 /** What speaks for or against a name being the seller's, and how loudly. */
 export const WEIGHTS = {
+  calledSeller: 7,
   first: 3.5,
   second: 1.25,
   large: 1,
@@ -38,6 +42,8 @@ export const WEIGHTS = {
   website: -2,
   stray: -2.5,
   addressee: -3,
+  bank: -3,
+  formerName: -5,
   address: -5,
 };
 export type Sign = keyof typeof WEIGHTS;
@@ -49,21 +55,23 @@ export function has({ signs }: Scored, ...any: Sign[]): boolean {
 }
 
 export function signsOf(candidate: Candidate, candidates: Candidate[], paper: Paper): Sign[] {
-  const { name, rowIndex } = candidate;
+  const { name, line, rowIndex } = candidate;
   const { rows, webNames } = paper;
   const company = LEGAL_FORM.test(name);
   const addressee = isAddressee(candidate, paper);
   const atHead =
     rowIndex < HEADER_ROWS &&
-    !rows.slice(0, rowIndex).some((row) => isAddress(row.text) && /[a-z]{4}/i.test(row.text));
+    !rows.slice(0, rowIndex).some(({ text }) => isAddress(text) && /[a-z]{4}/i.test(text) && /\d/.test(text));
   const place = candidates.filter((other) => couldHead(other, paper) && !isStray(other)).indexOf(candidate);
+  const introduced = place !== 0 && isIntroduced(candidate, rows);
   const isDistinct = startOf(name).length >= 4 && name.search(WEB_NAME) < 0;
   const inWebAddress = isDistinct && webNames.some((webName) => overlaps(name, webName));
   const mentions = rows.filter((row) => lettersOf(row.text).includes(startOf(name))).length;
   const holds: Record<Sign, boolean> = {
+    calledSeller: paper.isLetter && isSellers(line, rows, rowIndex),
     first: place === 0,
     second: place === 1,
-    large: isLarge(candidate, paper) && !isStray(candidate),
+    large: isLarge(line, paper) && !isStray(candidate),
     company,
     companyAtHead: company && atHead && !addressee,
     trade: !company && TRADE.test(name),
@@ -71,12 +79,15 @@ export function signsOf(candidate: Candidate, candidates: Candidate[], paper: Pa
     inWebAddress,
     inSmallPrint:
       paper.isLetter && rows.slice(rowIndex, rowIndex + 2).some((row) => SMALL_PRINT.test(row.text)),
-    introduced: place !== 0 && isIntroduced(candidate, rows),
+    introduced,
     repeated: isDistinct && !inWebAddress && !addressee && mentions > 1,
-    belowAddress: !company && !atHead && rowIndex < HEADER_ROWS,
+    belowAddress: !company && !introduced && !atHead && rowIndex < HEADER_ROWS,
     website: !company && name.search(WEB_NAME) >= 0,
     stray: isStray(candidate),
     addressee,
+    bank: !atHead && /\bbank\b/i.test(name),
+    formerName:
+      /formerly/i.test(name) || /formerly(?: known)?(?: as)?\W*$/i.test(rows[rowIndex - 1]?.text ?? ""),
     address: !company && (place === 0 ? isAddress(name) && /\d/.test(name) : isInAddress(candidate, rows)),
   };
   return (Object.keys(holds) as Sign[]).filter((sign) => holds[sign]);
@@ -86,10 +97,11 @@ export function signsOf(candidate: Candidate, candidates: Candidate[], paper: Pa
 function couldHead(candidate: Candidate, paper: Paper): boolean {
   const { line, rowIndex } = candidate;
   const hasDetails = paper.rows
-    .slice(rowIndex, rowIndex + 5)
-    .flatMap((row) => row.lines.filter((other) => sharesColumn(other, line)))
+    .slice(rowIndex, rowIndex + HEADER_ROWS)
+    .flatMap((row) => row.lines)
+    .filter((other) => sharesColumn(other, line) && other.top - line.top < ADDRESS_DEPTH * line.height)
     .some(({ text }) => isAddress(text) || isSellersDetail(text));
-  return rowIndex < HEADER_ROWS && (!paper.isLetter || isLarge(candidate, paper) || hasDetails);
+  return rowIndex < HEADER_ROWS && (!paper.isLetter || isLarge(line, paper) || hasDetails);
 }
 
 function isIntroduced({ line, rowIndex }: Candidate, rows: Row[]): boolean {
@@ -106,23 +118,7 @@ function isInAddress({ name, lastRowIndex }: Candidate, rows: Row[]): boolean {
   return isAddress(name) || HOUSE_NUMBER.test(name) || next.search(POSTCODE) === 0 || /^\d{5} /.test(next);
 }
 
-/** An envelope's window is on the left. */
-function isAddressee(candidate: Candidate, paper: Paper): boolean {
-  const { line, rowIndex } = candidate;
-  const isInWindow = paper.isLetter && line.left + line.width < paper.middle && !isLarge(candidate, paper);
-  const opening = takeWhile(paper.rows.slice(rowIndex), (row) => !hasAmount(row.text));
-  const addresses = opening.filter(
-    ({ lines: [first] }) => first && sharesColumn(first, line) && POSTCODE.test(first.text),
-  );
-  const isCustomerElsewhere = paper.hasCustomerHeading || addresses.length > 1;
-  return isInWindow && !isCustomerElsewhere && isInBareAddress(line, paper.rows, rowIndex);
-}
-
-function isLarge({ line }: Candidate, { usualHeight }: Paper): boolean {
-  return line.height > LARGE_PRINT * usualHeight;
-}
-
 /** Logos, stamps, handwriting and slogans stand above the name without being it. */
 function isStray({ name, line }: Candidate): boolean {
-  return line.confidence < 0.8 || isProse(name);
+  return line.confidence < 0.8 || isProse(name) || isHeading(line.text);
 }

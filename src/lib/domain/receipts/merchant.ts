@@ -1,8 +1,9 @@
 import { sortBy, sumBy } from "es-toolkit";
+import { couldBeAddressee } from "./addressee";
 import { type Field, UNREADABLE } from "./field";
 import { candidatesOf } from "./merchant-candidates";
-import { isGarbled } from "./merchant-names";
-import { isRival, mayTradeAsWebsite } from "./merchant-rivals";
+import { isAddress, isGarbled, ownLettersOf, TRADE } from "./merchant-names";
+import { isRival, mayCarryOn, mayTradeAsWebsite } from "./merchant-rivals";
 import { has, type Scored, signsOf, WEIGHTS } from "./merchant-signs";
 import { type Paper, paperOf } from "./paper";
 import { phrasesOf, type Row } from "./rows";
@@ -22,11 +23,40 @@ export function findMerchant(rows: Row[]): Field<string> {
   const [best, ...others] = sortBy(sellers, [({ score }) => -score]);
   if (!best || best.score < 1) return UNREADABLE;
 
-  const { name, line } = others.find((other) => isShopSign(other, best, paper)) ?? best;
-  const isClear = line.confidence >= CLEARLY_PRINTED && !isGarbled(name);
-  const hasRival = others.some((other) => isRival(other, best));
-  const isConvincing = best.score >= CONVINCING && !has(best, "addressee");
-  return { value: name, doubtful: hasRival || mayTradeAsWebsite(best, paper) || !isClear || !isConvincing };
+  if (mayBeCustomer(best, names, paper)) {
+    const named = others.find((other) => has(other, "introduced", "inSmallPrint", "inWebAddress"));
+    return { value: (named ?? best).name, doubtful: true };
+  }
+  const next = others.find((other) => mayCarryOn(other, best));
+  // A second row is easier to delete than to type.
+  if (next) return { value: endsWithTrade(best) ? best.name : `${best.name} ${next.name}`, doubtful: true };
+
+  const seller = others.find((other) => isShopSign(other, best, paper)) ?? best;
+  const hasRival = !isUnmistakable(seller) && others.some((other) => isRival(other, best));
+  const isConvincing = best.score >= CONVINCING && readsAsName(seller);
+  return { value: seller.name, doubtful: hasRival || mayTradeAsWebsite(best, paper) || !isConvincing };
+}
+
+function endsWithTrade({ name }: Scored): boolean {
+  return TRADE.test(name.replace(/.* /, ""));
+}
+
+function isUnmistakable(name: Scored): boolean {
+  return has(name, "first") && has(name, "large") && has(name, "inWebAddress");
+}
+
+/** A letter that shows only one party may be showing its addressee, even on the right. */
+function mayBeCustomer(name: Scored, names: Scored[], paper: Paper): boolean {
+  const isCustomerKnown = paper.customerDetails.length > 0 || names.some((other) => has(other, "addressee"));
+  return has(name, "addressee") || (!isCustomerKnown && couldBeAddressee(name, paper));
+}
+
+/** Under a logo that can't be read, the top line is a street or a trade. */
+function readsAsName(seller: Scored): boolean {
+  const { name, line } = seller;
+  const isStreet = isAddress(name) && !has(seller, "company");
+  const isOtherMatter = (isStreet || ownLettersOf(name) === "") && !has(seller, "large", "inWebAddress");
+  return line.confidence >= CLEARLY_PRINTED && !isGarbled(name) && !isOtherMatter;
 }
 
 /** A chain prints the name over its door and then its company's. Bank statements use the first. */

@@ -20,9 +20,8 @@ export function withAmountsMended(text: string): string {
     .replace(/(?<=^|[\t£€$-]|\D )(?=\. ?\d\d(?:\s|$))/g, "0")
     .replace(/(?<=(?:[£€$₹]|\bRs\.?) ?)\d{1,3}(?:,?\d{3})?(?=\)?(?:\t|$))/g, "$&.00");
   if (roleOf(mended) === "item") return mended;
-  // After "Total" or "Cash", "7 30" and "005" have lost their point, and "7.3" its nought.
+  // After "Total" or "Cash", "7 30" has lost its point, and "7.3" its nought.
   return mended
     .replace(/(?<=[\t£€$]\d{1,5}\.\d)$/, "0")
-    .replace(/(?<=(?:\t|[£€$]|RM ?)-?\d{1,4}),? (?=\d\d$)|(?<=(?:[£€$]|RM\s?)\d{1,4}):(?=\d\d$)/, ".")
-    .replace(/(?<=\t-?0)(?=\d\d$)/, ".");
+    .replace(/(?<=(?:\t|[£€$]|RM ?)-?\d{1,4}),? (?=\d\d$)|(?<=(?:[£€$]|RM\s?)\d{1,4}):(?=\d\d$)/, ".");
 }

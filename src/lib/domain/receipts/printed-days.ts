@@ -31,8 +31,8 @@ const FORMS = [
 const DATE = new RegExp(String.raw`(?:(?<!\d)|(?<=:\d\d))(?:${FORMS.join("|")})`, "g");
 /** A thin stroke is easily lost, or read as a 1 or a 7. */
 const ONE_STROKE_MISREAD = /(?<!\d)(\d\d)(?:\/(\d\d)[17il]?|[17il]?(\d\d)\/)(20\d\d)/g;
-const STROKE_BEFORE_MONTH = /(?<=\b\d\d)[a-z17](?=[a-z]{3}\/\d\d)/g;
-const NO_STROKES = /(?<=date\W{0,3})(\d\d)([01]\d)(20\d\d)\b/;
+const NO_STROKES = /(?<=date\W{0,3}|^)(\d\d)([01]\d)(20\d\d)\b/;
+const YEAR_FIRST_NO_STROKES = /(?:(?<=date\W{0,3})|\b(?=\d{8} \d\d:))(20\d\d)([01]\d)([0-3]\d)\b/;
 
 export interface PrintedDay {
   day: Day;
@@ -48,8 +48,8 @@ export function printedDays(text: string, order: DateOrder): PrintedDay[] {
     .toLowerCase()
     .replace(/(?<=[\d/])o(?=[\d/])|\bo(?=\d\/)/g, "0")
     .replace(ONE_STROKE_MISREAD, "$1/$2$3/$4")
-    .replace(STROKE_BEFORE_MONTH, "/")
-    .replace(NO_STROKES, "$1/$2/$3");
+    .replace(NO_STROKES, "$1/$2/$3")
+    .replace(YEAR_FIRST_NO_STROKES, "$1-$2-$3");
   return [...plain.matchAll(DATE)].flatMap((match) => {
     const written = inEnglish(match[0]);
     const expected = readDay(written, order);

@@ -1,5 +1,5 @@
 import type { Day } from "../day";
-import type { Pence } from "../money";
+import { negate, type Pence } from "../money";
 import { findCurrency } from "./currency";
 import { findDate } from "./date";
 import { entriesOf } from "./entries";
@@ -14,6 +14,7 @@ import { findVatNumber } from "./vat-number";
 
 const MAX_LINES = 2000;
 const MAX_LINE_LENGTH = 200;
+const REFUND = /(?:^|\t)\W{0,9}(?:credit note|refund(?: receipt)?)\W{0,9}(?:\t|$)/i;
 
 export interface ReceiptReading {
   merchant: Field<string>;
@@ -33,16 +34,20 @@ export function readReceipt(lines: TextLine[], today: Day): ReceiptReading {
   const text = rows.map((row) => row.text).join("\n");
   const entries = entriesOf(rows);
   const bands = taxBandsOf(rows, entries);
-  const total = findTotal(entries, bands);
   const vatNumber = findVatNumber(rows);
   const currency = findCurrency(text, vatNumber);
-  // A credit note often prints its amounts with no sign.
-  const mayBeRefund = /(?:^|\t)\W{0,9}(?:credit note|refund(?: receipt)?)\W{0,9}(?:\t|$)/im.test(text);
+  // America has no GST, so a "$" beside it is some other country's.
+  const order = currency.value === "USD" && !/\bGST/.test(text) ? "month-first" : "day-first";
+  // A credit note often prints its amounts with no sign. Among them, the words may only say how it was paid.
+  const refundRow = rows.findIndex((row) => REFUND.test(row.text));
+  const isRefund = refundRow >= 0 && entries.every((entry) => entry.rowIndex > refundRow);
+  const total = findTotal(entries, bands);
+  const totalPence = isRefund && total.value ? negate(Math.abs(total.value)) : total.value;
   return {
     merchant: findMerchant(rows),
-    date: findDate(rows, currency.value === "USD" ? "month-first" : "day-first", today),
-    totalPence: { ...total, doubtful: total.doubtful || mayBeRefund || lines.length > MAX_LINES },
-    vatPence: findVat({ rows, entries, bands, totalPence: total.value, currency: currency.value }),
+    date: findDate(rows, today, { order, isRefund }),
+    totalPence: { value: totalPence, doubtful: total.doubtful || refundRow >= 0 || lines.length > MAX_LINES },
+    vatPence: findVat({ rows, entries, bands, totalPence, currency: currency.value }),
     vatNumber,
     currency,
   };

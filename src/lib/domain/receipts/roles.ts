@@ -13,6 +13,7 @@ export type Role =
   | "rounding"
   | "payment"
   | "change"
+  | "brought-forward"
   | "aside"
   | "item";
 
@@ -26,26 +27,32 @@ const DUE = roughly("due, to pay, to be paid, please pay, payable, balance, bal,
 const AMOUNT_ALONE = /^\W*(?:sale|purchase)? ?(?:amount|amt|sale|fare|price|fee)\W*(?:gbp|[ef])?\W*$/i;
 const GROSS = /^\W*(?:gross|(?:gross|invoice|bill) ?(?:amount|amt|value))\W*$/i;
 const INCLUDING = /(?<![a-z])[il1]n[ck](?:[l1i]|\b)|clusi?v|includ|(?<![a-z])(?:with|after)\b/i;
-const EXCLUDING = /(?<![a-z])(?:ex(?:c|\b|vat)|before\b|pre\b|ohne\b|ht\b)|exclu|taxable|vatable/i;
-const NET = roughly("net, netto, goods");
+const EXCLUDING = /(?<![a-z])(?:ex(?:c(?![aeh])|\b|vat)|before\b|pre\b|ohne\b|ht\b)|exclu|taxable|vatable/i;
+export const NET = roughly("net, netto, goods");
 const SUBTOTAL = /su[bh]\W*t|ubto/i;
 const ASIDE = roughly(
-  "qty, oty, quantity, points, pts, previous, brought forward, remaining, opening, card balance, suggested, you saved, premium tax, reverse charge",
+  "qty, oty, quantity, points, pts, remaining, card balance, suggested, you saved, premium tax, reverse charge",
 );
+const BROUGHT_FORWARD = roughly("previous, brought forward, opening, last bill, last invoice");
 const ROUNDING = roughly("rounding, round adj, adjustment, adj, rnd");
 const DISCOUNT = roughly("discount, disc, saving, promotion, promo, coupon, offers, % off, rebate, diskaun");
 const EXTRA =
-  /charge|\S ?chr?g\b|\b(?:service|svc|tip|gratuity|delivery|shipping|postage|carriage|donation)\b/i;
+  /charge|\S ?chr?g\b|\b(?:service|svc|tip|gratuity|delivery|shipping|postage|carriage|donation|levy)\b/i;
 const CHANGE = roughly("change, cashback, baki, cg");
 const PAYMENT = roughly(
   "cash, tunai, card, cards, visa, master, maestro, amex, american express, debit, credit, contactless, paid, payment, tender, received, paypal, apple pay, google pay, eft, deposit, voucher",
 );
 
+/** A contractor pays this part of a bill to HMRC instead. */
+const WITHHELD = /\bcis\b/i;
+
 export function roleOf(label: string): Role {
+  if (BROUGHT_FORWARD.test(label)) return "brought-forward";
   if (ASIDE.test(label)) return "aside";
   if (EXCLUDING.test(label)) return TAX.test(label) || TOTAL.test(label) ? "net" : "subtotal";
   if (SUBTOTAL.test(label)) return "subtotal";
   if (TOTAL.test(label) || GROSS.test(label)) return kindOfTotal(label);
+  if (WITHHELD.test(label) && !DUE.test(label)) return "payment";
   if (TAX.test(label)) return kindOfTax(label);
   if (ROUNDING.test(label)) return "rounding";
   if (DISCOUNT.test(label)) return "discount";

@@ -1,4 +1,4 @@
-import { minBy, sortBy } from "es-toolkit";
+import { minBy, range, sortBy } from "es-toolkit";
 import type { TextLine } from "./text-line";
 
 /** Lines that stand side by side, from left to right. */
@@ -6,6 +6,11 @@ export interface Row {
   lines: TextLine[];
   /** The lines' text, with a tab between each and the next. */
   text: string;
+}
+
+export interface PlacedLine {
+  line: TextLine;
+  rowIndex: number;
 }
 
 /** How many rows above may still take a line. Paper curls, so neighbouring rows interleave. */
@@ -36,9 +41,18 @@ export function phrasesOf(row: Row): TextLine[] {
   return phrases;
 }
 
-/** The text in the row above that heads a line's column. */
-export function headingOver(line: TextLine, above: Row | undefined): string {
-  return above?.lines.find((heading) => sharesColumn(heading, line))?.text ?? "";
+/** The line that stands over another. Rows of a neighbouring column may come between them. */
+export function lineOver(line: TextLine, rows: Row[], rowIndex: number): PlacedLine | undefined {
+  const isClose = (other: TextLine): boolean =>
+    other.page === line.page && line.top - other.top < 2 * other.height;
+  return range(rowIndex - 1, rowIndex - 1 - OPEN_ROWS, -1)
+    .flatMap((index) => rows[index]?.lines.map((other) => ({ line: other, rowIndex: index })) ?? [])
+    .find((over) => sharesColumn(over.line, line) && (over.rowIndex === rowIndex - 1 || isClose(over.line)));
+}
+
+/** The text that heads a line's column. */
+export function headingOver(line: TextLine, rows: Row[], rowIndex: number): string {
+  return lineOver(line, rows, rowIndex)?.line.text ?? "";
 }
 
 /** How far a line sits below its neighbour in a row, in line heights. */

@@ -1,8 +1,9 @@
 import { mapValues, sumBy } from "es-toolkit";
 import type { Field } from "./field";
 import type { ReceiptReading } from "./read-receipt";
+import { mayBeSameMerchant } from "./same-merchant";
 
-/** Doubt about a name or a currency comes from what is printed, so another look would not settle it. */
+/** Doubt about a name or a currency comes from what is printed, so a closer look would not settle it. */
 export function hasDoubtfulFigures(reading: ReceiptReading): boolean {
   return doubtIn(reading) > 0;
 }
@@ -11,7 +12,15 @@ export function hasDoubtfulFigures(reading: ReceiptReading): boolean {
 export function betterOf(first: ReceiptReading, second: ReceiptReading): ReceiptReading {
   const [better, other] = doubtIn(first) < doubtIn(second) ? [first, second] : [second, first];
   const figures = mapValues(figuresOf(better), (field, name) => checked(field, other[name]));
-  return { ...better, ...(figures as Figures) };
+  return { ...better, ...(figures as Figures), merchant: surerName(better.merchant, other.merchant) };
+}
+
+function surerName(one: Field<string>, other: Field<string>): Field<string> {
+  if (doubtOver(other) < doubtOver(one)) return other;
+  return {
+    ...one,
+    doubtful: one.doubtful || (!other.doubtful && !mayBeSameMerchant(one.value, other.value)),
+  };
 }
 
 type Figures = Omit<ReceiptReading, "merchant" | "currency">;
@@ -21,8 +30,12 @@ function figuresOf({ date, totalPence, vatPence, vatNumber }: ReceiptReading): F
 }
 
 function doubtIn(reading: ReceiptReading): number {
-  const doubtful = Object.values(figuresOf(reading)).filter((field) => field.doubtful);
-  return sumBy(doubtful, ({ value }) => (value === null ? 2 : 1));
+  return sumBy(Object.values(figuresOf(reading)), doubtOver);
+}
+
+function doubtOver({ value, doubtful }: Field<unknown>): number {
+  if (!doubtful) return 0;
+  return value === null ? 2 : 1;
 }
 
 function checked(field: Field<unknown>, other: Field<unknown>): Field<unknown> {

@@ -15,8 +15,14 @@ export function paidLessChange(entries: Entry[]): Pence[] {
   // Whatever it is called, the amount just above the change is what was handed over.
   const justAbove = entries.slice(0, entries.indexOf(change)).slice(-1);
   const payments = withRole(entries, "payment").slice(0, MAX_PAYMENTS);
-  const handedOver = [...[...justAbove, ...payments].map(penceOf), sumPence(payments, penceOf)];
-  return uniq(handedOver.map((pence) => pence - change.pence)).filter((pence) => pence > 0);
+  const lessChange = (pence: Pence): Pence => pence - change.pence;
+  const singly = [...justAbove, ...payments].map(penceOf).map(lessChange);
+  // A payment that covers the bill alone is often printed twice.
+  const isCovered = withRole(entries, "subtotal", "total", "grand-total").some(({ pence }) =>
+    payments.every((payment) => lessChange(payment.pence) === pence),
+  );
+  const together = isCovered ? [] : [lessChange(sumPence(payments, penceOf))];
+  return uniq([...singly, ...together]).filter((pence) => pence > 0);
 }
 
 /** What the items above the first total come to. */

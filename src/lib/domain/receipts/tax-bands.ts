@@ -10,8 +10,10 @@ export interface TaxBand {
   grossPence: Pence;
 }
 
-/** Rates are in hundredths of a percent. Many tills print only a letter for the UK's. */
-const UK_RATES = [2000, 500];
+/** Rates are in hundredths of a percent. */
+export const STANDARD_RATE = 2000;
+/** Many tills print only a letter for these. */
+const UK_RATES = [STANDARD_RATE, 500];
 const WHOLE = 10_000;
 const HIGHEST_RATE = 2700;
 const MAX_RATES = 8;

@@ -12,3 +12,8 @@ export interface TextLine {
   width: number;
   height: number;
 }
+
+/** Whether a line came from a PDF's own text, and not from a picture. */
+export function isOwnText({ confidence }: TextLine): boolean {
+  return confidence === 1;
+}

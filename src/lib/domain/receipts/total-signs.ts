@@ -33,6 +33,8 @@ export function workingsOf(entries: Entry[], bands: TaxBand[]): Workings {
   const outcomes = last("change").length > 0 ? [...sums, ...last("item")] : figures;
   const paidLessChangePence = paidLessChange(entries);
   const summaryPence = sumPence(bands, (band) => band.grossPence);
+  const itemsPence = itemsSum(entries);
+  const nets = sums.length > 0 ? sums.map(penceOf) : [itemsPence];
   return {
     figures,
     totals,
@@ -43,10 +45,10 @@ export function workingsOf(entries: Entry[], bands: TaxBand[]): Workings {
     paidLessChangePence,
     netPlusTaxPence: [
       summaryPence,
-      ...last("tax").flatMap((tax) => sums.map((net) => net.pence + tax.pence)),
+      ...last("tax").flatMap((tax) => nets.filter((net) => net > tax.pence).map((net) => net + tax.pence)),
     ],
     summaryPence,
-    itemsPence: itemsSum(entries),
+    itemsPence,
     largestSumPence: Math.max(0, ...sums.map(penceOf)),
   };
 }
@@ -60,6 +62,7 @@ export const WEIGHTS = {
   paidLessChange: 3.5,
   followsFromAbove: 2,
   netPlusTax: 2,
+  partPaid: 1,
   itemsAddUp: 1,
   largestSum: 1,
   repeated: 0.5,
@@ -85,6 +88,7 @@ export function signsOf(pence: Pence, workings: Workings): Sign[] {
     followsFromAbove:
       steps.some(({ to }) => to.pence === pence) || labels.some((entry) => addsUpTwo(entry, totals)),
     netPlusTax: workings.netPlusTaxPence.includes(pence),
+    partPaid: labels.length > 0 && paidPence.some((paid) => totals.some((due) => due.pence + paid === pence)),
     itemsAddUp: workings.itemsPence === pence,
     largestSum: largestSumPence === pence,
     repeated: figures.filter((entry) => entry.pence === pence).length > 1,

@@ -7,7 +7,7 @@ import { afterRounding, penceOf } from "./sums";
 import type { TaxBand } from "./tax-bands";
 import { type Sign, signsOf, WEIGHTS, type Workings, workingsOf } from "./total-signs";
 
-const SUMS: Sign[] = ["paidLessChange", "followsFromAbove", "netPlusTax", "itemsAddUp"];
+const SUMS: Sign[] = ["paidLessChange", "followsFromAbove", "netPlusTax", "partPaid", "itemsAddUp"];
 /** Each rests on different printed figures, so any two confirm each other. */
 const CHECKS: Sign[] = ["labelled", "paid", ...SUMS];
 const CLEAR_LEAD = 1.5;
@@ -33,7 +33,8 @@ export function findTotal(entries: Entry[], bands: TaxBand[]): Field<Pence> {
   if (best.signs.includes("negative")) return { value: negate(best.pence), doubtful: true };
   if (isMisread(best, workings)) return { value: workings.summaryPence, doubtful: true };
   const rounded = afterRounding(best.pence, entries);
-  if (rounded !== best.pence) return { value: rounded, doubtful: true };
+  if (rounded !== best.pence)
+    return { value: rounded, doubtful: !workings.paidLessChangePence.includes(rounded) };
   const hasRival = best.signs.includes("strayFirstDigit") || best.score - (next?.score ?? 0) < CLEAR_LEAD;
   const isBorneOut = isChecked(best, workings) || isPlain(best, workings);
   return { value: best.pence, doubtful: hasRival || !isBorneOut || isOutranked(best, workings) };
@@ -59,8 +60,13 @@ function isChecked({ signs }: Candidate, { paidLessChangePence }: Workings): boo
 }
 
 /** Clearly printed, with nothing on the receipt to say otherwise. */
-function isPlain({ pence }: Candidate, { totals, paidPence, paidLessChangePence }: Workings): boolean {
-  const isUndisputed = [...totals.map(penceOf), ...paidLessChangePence].every((other) => other === pence);
+function isPlain(
+  { pence }: Candidate,
+  { figures, totals, paidPence, paidLessChangePence }: Workings,
+): boolean {
+  // A card slip has no total, only its payment.
+  const named = totals.length === 0 && paidPence.length > 0 ? figures : totals;
+  const isUndisputed = [...named.map(penceOf), ...paidLessChangePence].every((other) => other === pence);
   const isCovered = paidPence.every((paid) => paid >= pence);
-  return isUndisputed && isCovered && totals.some((entry) => entry.digitConfidence >= CLEARLY_PRINTED);
+  return isUndisputed && isCovered && named.some((entry) => entry.digitConfidence >= CLEARLY_PRINTED);
 }

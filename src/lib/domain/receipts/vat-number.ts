@@ -21,7 +21,7 @@ function numbersOn(rows: Row[], rowIndex: number): string[] {
   return (rows[rowIndex]?.lines ?? []).flatMap((line, place, lines) =>
     [...line.text.toUpperCase().matchAll(NUMBER)].flatMap(({ 1: country, 2: digits = "", index }) => {
       const before = `${lines[place - 1]?.text ?? ""} ${line.text.slice(0, index)}`.slice(-32);
-      const label = /[a-z]/i.test(before) ? before : headingOver(line, rows[rowIndex - 1]);
+      const label = /[a-z]/i.test(before) ? before : headingOver(line, rows, rowIndex);
       const isVatNumber = country !== undefined || (VAT.test(label) && !FOREIGN_PREFIX.test(label));
       const isBuyers = /\b(?:your|customer|client|buyer)/i.test(label) || isCustomers(line, rows, rowIndex);
       return isVatNumber && !isBuyers ? [`${country ?? "GB"}${digits.replace(/\D/g, "")}`] : [];

@@ -1,16 +1,16 @@
-import { uniq } from "es-toolkit";
+import { dropWhile, uniq } from "es-toolkit";
 import { type Pence, proportion, sumPence } from "../money";
 import { type Entry, withRole } from "./entries";
 import { ABSENT, type Field, UNREADABLE } from "./field";
 import { VAT } from "./roles";
 import type { Row } from "./rows";
 import { penceOf } from "./sums";
-import { isTaxWithin, ratesOn, type TaxBand, taxOf, withoutTheirTotal } from "./tax-bands";
+import { isTaxWithin, ratesOn, STANDARD_RATE, type TaxBand, taxOf, withoutTheirTotal } from "./tax-bands";
 
 /** What rounding each line may add to the VAT on the whole. */
 const ROUNDING_PENCE = 5;
 /** A label that must have had an amount beside it. */
-const VAT_LINE = /(?:^|\t)vat[ @(]*\d[\d.]* ?%[):]*(?:\t|$)/i;
+const VAT_LINE = /(?:^|\t)vat[ @(]*\d[\d.]* ?%[):]*(?:\t|$)|^(?:total ?vat|vat ?(?:total|amount))\W*$/i;
 
 interface Receipt {
   rows: Row[];
@@ -25,7 +25,7 @@ export function findVat(receipt: Receipt): Field<Pence> {
   const { rows, totalPence, currency } = receipt;
   if (currency !== "GBP" && !rows.some((row) => VAT.test(row.text))) return ABSENT;
   const printed = candidatesOf(receipt);
-  if (printed.length === 0) return rows.some((row) => VAT_LINE.test(row.text)) ? UNREADABLE : ABSENT;
+  if (printed.length === 0) return showsSignsOfVat(receipt) ? UNREADABLE : ABSENT;
   if (totalPence === null) return UNREADABLE;
 
   const grossPence = Math.abs(totalPence);
@@ -38,6 +38,16 @@ export function findVat(receipt: Receipt): Field<Pence> {
   if (vatPence === undefined)
     return printed.every((pence) => pence === 0) ? { value: 0, doubtful: false } : UNREADABLE;
   return { value: vatPence * Math.sign(totalPence), doubtful: checked === undefined };
+}
+
+/** A label without its amount, or a net amount or the VAT itself without a label. */
+function showsSignsOfVat({ rows, entries, totalPence }: Receipt): boolean {
+  if (rows.some((row) => VAT_LINE.test(row.text))) return true;
+  if (totalPence === null || !rows.some((row) => VAT.test(row.text))) return false;
+  const belowTotal = dropWhile(entries, (entry) => entry.role === "item" || entry.pence !== totalPence);
+  return [...withRole(entries, "net", "subtotal"), ...withRole(belowTotal, "item")]
+    .flatMap((entry) => entry.amountsPence)
+    .some((pence) => isTaxWithin(Math.min(pence, totalPence - pence), totalPence, [STANDARD_RATE]));
 }
 
 /** Likeliest first: a line called the total VAT, then the rates added up, then each line alone. */
