@@ -2,8 +2,10 @@ import { readFileSync } from "node:fs";
 import { buffer } from "node:stream/consumers";
 import PDFDocument from "pdfkit";
 import sharp from "sharp";
-import { expect, test } from "vitest";
+import { expect, test, vi } from "vitest";
+import { readFields } from "@/lib/platform/ocr/read-fields";
 import { readText } from "@/lib/platform/ocr/read-text";
+import { untangled } from "@/lib/platform/ocr/untangle";
 import {
   digitalPdf,
   drawnReceipt,
@@ -13,7 +15,7 @@ import {
   SAMPLE_VALUES,
   scannedPdf,
 } from "../support/drawn-receipt";
-import { valuesOf } from "../support/typed-receipt";
+import { TODAY, valuesOf } from "../support/typed-receipt";
 
 const upright = await drawnReceipt();
 
@@ -48,6 +50,38 @@ test("a digital PDF gives its own text, in position", async () => {
   expect(label.left).toBeCloseTo(16);
   expect(amount.left + amount.width).toBeCloseTo(210);
   expect(amount.top).toBeCloseTo(label.top);
+});
+
+test("a digital PDF's seller is read from its logo where the text names none", async () => {
+  const document = new PDFDocument({ size: "A4" });
+  document.image(await drawnReceipt(["Hartley Timber"]), 0, 20, { width: 400 });
+  document.text("Alder Studio Ltd\n2 High Street\nBath BA1 5AL", 50, 150);
+  document.text("Invoice date 14/03/2025\n\n\n\nTotal £24.00", 400, 150);
+  document.end();
+  expect(await readFields(await buffer(document), TODAY)).toMatchObject({
+    merchant: { value: "Hartley Timber", doubtful: false },
+    totalPence: { value: 2400, doubtful: false },
+  });
+});
+
+test("two lines that were taken for one are parted", async () => {
+  vi.stubEnv("ORT_DISABLE_TELEMETRY", "1");
+  const drawn = await drawnReceipt(["", "Masking tape", "Wood screws", "Gloss paint", "Dust sheets"]);
+  const { data: pixels, info } = await sharp(drawn).greyscale().raw().toBuffer({ resolveWithObject: true });
+  const picture = { pixels, width: info.width, height: info.height };
+  const readAs = (text: string, confidence: number, y: number, height: number) => ({
+    text,
+    confidence,
+    digitConfidence: 1,
+    box: { x: info.width / 2, y, width: 220, height, angle: 0 },
+  });
+  const tangled = [
+    readAs("Mwkscp", 0.6, 134, 84),
+    readAs("Gloss paint", 1, 202, 36),
+    readAs("Dust sheets", 1, 247, 36),
+  ];
+  const texts = (await untangled(picture, tangled)).map((line) => line.text);
+  expect(texts.toSorted()).toEqual(["Dust sheets", "Gloss paint", "Masking tape", "Wood screws"]);
 });
 
 test("a long PDF gives its first three pages and its last", async () => {

@@ -61,11 +61,7 @@ test("an empty file, another kind of file and a damaged picture are refused", as
 });
 
 test.each([
-  [
-    "HEIC pictures",
-    5,
-    (user) => pictureForStorage(heic, user),
-  ],
+  ["HEIC pictures", 5, (user) => pictureForStorage(heic, user)],
   ["HEIC logos", 5, (user) => logoAsPng(heic, user)],
   ["PDFs", 40, (user) => countPages({ type: "application/pdf", bytes: Buffer.from("%PDF-") }, user)],
 ])("one user's %s take at most %i places in the queue", async (_, most, open) => {

@@ -35,6 +35,11 @@ export function pointIn(box: Box, offset: Point): Point {
   return { x: box.x + x, y: box.y + y };
 }
 
+export function holds(box: Box, point: Point): boolean {
+  const { x, y } = rotate({ x: point.x - box.x, y: point.y - box.y }, -box.angle);
+  return Math.abs(x) <= box.width / 2 && Math.abs(y) <= box.height / 2;
+}
+
 export function cornersOf(box: Box): Point[] {
   return [-0.5, 0.5].flatMap((across) =>
     [-0.5, 0.5].map((down) => pointIn(box, { x: across * box.width, y: down * box.height })),

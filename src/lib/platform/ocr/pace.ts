@@ -4,7 +4,9 @@ export interface Pace {
   firstLookPixels: number;
   /** How far wide print may be narrowed. */
   narrowestShare: number;
+  /** Whether the pictures on a digital PDF's first page are read, as well as its own text. */
+  readsLetterhead: boolean;
 }
 
-export const QUICK: Pace = { firstLookPixels: 480_000, narrowestShare: 0.6 };
-export const CAREFUL: Pace = { firstLookPixels: 800_000, narrowestShare: 1 };
+export const QUICK: Pace = { firstLookPixels: 480_000, narrowestShare: 0.6, readsLetterhead: false };
+export const CAREFUL: Pace = { firstLookPixels: 800_000, narrowestShare: 1, readsLetterhead: true };

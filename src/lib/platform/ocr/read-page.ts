@@ -1,11 +1,12 @@
-import { clamp, difference, medianBy, partition, sortBy, sumBy } from "es-toolkit";
+import { clamp, difference, medianBy, partition, sortBy } from "es-toolkit";
 import type { TextLine } from "@/lib/domain/receipts/text-line";
 import { type Box, seenAt, upsideDown } from "./box";
 import { directionOf, findLines } from "./find-lines";
 import { levelled } from "./level";
 import type { Pace } from "./pace";
 import type { Raster } from "./raster";
-import { type Recognised, recogniseLines } from "./recognise";
+import { clearLetters, type Recognised, recogniseLines } from "./recognise";
+import { untangled } from "./untangle";
 
 const HEADING_LINES = 4;
 const LEGIBLE = 0.5;
@@ -27,7 +28,7 @@ export async function readPage(picture: Raster, page: number, pace: Pace): Promi
   }
   const rest = await skim(picture, difference(boxes, heading.map(boxOf)), shareToRead(heading, pace));
   const angle = directionOf(boxes);
-  const lines = [...heading, ...rest]
+  const lines = (await untangled(picture, [...heading, ...rest]))
     .filter((line) => line.confidence >= LEGIBLE)
     .map((line) => ({ ...line, box: seenAt(line.box, angle) }));
   return lines.map(({ box, ...line }) => {
@@ -44,11 +45,6 @@ function headingOf(boxes: Box[]): Box[] {
 async function isUpsideDown(picture: Raster, lines: Recognised[]): Promise<boolean> {
   if (clearLetters(lines) >= CLEARLY_UPRIGHT) return false;
   return clearLetters(await recogniseLines(picture, lines.map(boxOf).map(upsideDown))) > clearLetters(lines);
-}
-
-/** Dashes, stars and some digits read as well either way up. A line at 90% confidence counts a third. */
-function clearLetters(lines: Recognised[]): number {
-  return sumBy(lines, ({ text, confidence }) => text.replace(/[^a-z2-57]/gi, "").length * confidence ** 10);
 }
 
 function shareToRead(heading: Recognised[], { narrowestShare }: Pace): number {

@@ -2,6 +2,7 @@ import { range } from "es-toolkit";
 import type { TextLine } from "@/lib/domain/receipts/text-line";
 import { Refusal } from "@/lib/domain/refusal";
 import { shrinkTo } from "../pictures/size";
+import { readLetterhead } from "./letterhead";
 import type { Pace } from "./pace";
 import { ownText } from "./pdf-text";
 import { loadPdfium, type Pdfium } from "./pdfium";
@@ -42,7 +43,14 @@ async function readPdfPage(pdfium: Pdfium, document: number, page: number, pace:
   const handle = pdfium._FPDF_LoadPage(document, page);
   if (!handle) throw new Refusal(DAMAGED, "invalid");
   try {
-    return ownText(pdfium, handle, page) ?? (await readPage(draw(pdfium, handle), page, pace));
+    const own = ownText(pdfium, handle, page);
+    if (!own) return await readPage(draw(pdfium, handle), page, pace);
+    if (page > 0 || !pace.readsLetterhead) return own;
+    const picture = draw(pdfium, handle);
+    return [
+      ...own,
+      ...(await readLetterhead(picture, picture.width / pdfium._FPDF_GetPageWidth(handle), own, pace)),
+    ];
   } finally {
     pdfium._FPDF_ClosePage(handle);
   }

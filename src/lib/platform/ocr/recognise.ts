@@ -1,5 +1,5 @@
 import { Worker } from "node:worker_threads";
-import { clamp, sortBy } from "es-toolkit";
+import { clamp, sortBy, sumBy } from "es-toolkit";
 import { uninterrupted } from "../workers/serve";
 import { workerQueue } from "../workers/worker-queue";
 import type { Box } from "./box";
@@ -30,6 +30,11 @@ export async function recogniseLines(page: Raster, boxes: Box[], share = 1): Pro
     const spelling = spellings.get(inTurn.indexOf(box));
     return spelling ? [{ box, ...spelling }] : [];
   });
+}
+
+/** Dashes, stars and some digits read as well either way up. A line at 90% confidence counts a third. */
+export function clearLetters(lines: Recognised[]): number {
+  return sumBy(lines, ({ text, confidence }) => text.replace(/[^a-z2-57]/gi, "").length * confidence ** 10);
 }
 
 function lineUnder(box: Box, page: Raster, share: number): Raster {
