@@ -1,5 +1,5 @@
 import { describe, expect, test } from "vitest";
-import { readTyped } from "../support/typed-receipt";
+import { readTyped, typedLines, valuesOf } from "../support/typed-receipt";
 
 const read = (rows: string, confidence = 1) => readTyped(rows.replaceAll(" | ", "\n"), confidence);
 
@@ -89,6 +89,7 @@ describe("VAT", () => {
     ["Total  12.00 | of which V.A.T.  2.00", 200],
     ["Total  24.00 | Rate  Net  VAT | 20.00  20.00  4.00", 400],
     ["Total  120.00 | Rate  Net  VAT | 20.00  100.00  20.00", 2000],
+    ["Total  4.80 | VAT 20%  O.80", 80],
     ["Total  4.80 | Rate  VAT  Net | 20.00  0.80  4.00", 80],
     ["Net  30.00 | VAT 20%  4.00 | VAT 5%  0.50 | Total  34.50", 450],
     ["Net  VAT  Total | 10.00  2.00  12.00 | Card  12.00", 200],
@@ -156,6 +157,11 @@ describe("the VAT number", () => {
     });
   });
 
+  test("its groups of digits may be read apart", () => {
+    const lines = typedLines("VAT NO  482  7163  31").map((line) => ({ ...line, width: line.width + 8 }));
+    expect(valuesOf(lines).vatNumber).toBe("GB482716331");
+  });
+
   test.each(["Order 482716331", "Your VAT number: GB482716331", "VAT DE 482716331"])("is not %s", (rows) => {
     expect(read(rows).vatNumber).toBeNull();
   });
@@ -167,6 +173,7 @@ test.each([
   ["York YO1 7HH | Total  5.00", "GBP"],
   ["York YO1 7HH | Tea  $5.00 | Total  $5.00", "USD"],
   ["ABN 51 824 753 556 | Tea  $5.00 | Total  $5.00", "AUD"],
+  ["Didcot 0X11  7NR | Total  5.00", "GBP"],
   ["Tel:01632960123 | Total  5.00", "GBP"],
   ["Total  5.00", null],
 ])("the currency of %s", (rows, currency) => {

@@ -18,7 +18,7 @@ const MARKS: Record<string, RegExp> = {
 };
 
 export const POSTCODE =
-  /\b[A-PR-UWYZ][A-HK-Y0]?\d[A-Z\d]? [\dO][ABD-HJLNP-UW-Z]{2}\b|(?<=[A-Z][a-z]{2,},? ?)[A-Z]{1,2}\d[A-Z\d]?[\dO][ABD-HJLNP-UW-Z]{2}\b/;
+  /\b(?:[A-PR-UWYZ][A-HK-Y0]?|0[LX])\d[A-Z\d]?[ \t][\dO][ABD-HJLNP-UW-Z]{2}\b|(?<=[A-Z][a-z]{2,},? ?)[A-Z]{1,2}\d[A-Z\d]?[\dO][ABD-HJLNP-UW-Z]{2}\b/;
 const BRITISH_CONTACT =
   /\.(?:co|org|gov|ac)\.uk\b|\+44|\b0(?:[1358]\d\d \d{3} ?\d{4}|[17]\d{3} \d{3} ?\d{3}|2\d \d{4} ?\d{4})\b/i;
 const UNSPACED_LANDLINE = /(?:^|tel|phone)\W{0,3}0(?:1[2-9]|2[03489])\d{8}\b/im;

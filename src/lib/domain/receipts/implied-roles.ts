@@ -44,7 +44,7 @@ function asEarlierAccount({ role, pence }: Figure, index: number, figures: Figur
   const at = figures.findLastIndex((figure) => figure.role === "brought-forward");
   const [owed, paid] = [figures[at], figures[at + 1]];
   const arrears = owed ? owed.pence - (paid?.role === "payment" ? paid.pence : 0) : 0;
-  return arrears > 0 && figures.some((sum) => isSum(sum) && sum.pence + arrears === pence) ? "aside" : role;
+  return arrears > 0 && figures.some((sum) => sum.pence + arrears === pence && isSum(sum)) ? "aside" : role;
 }
 
 function asRoundingOrChange({ role, pence }: Figure, index: number, figures: Figure[]): Role {

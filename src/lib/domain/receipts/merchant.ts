@@ -6,7 +6,7 @@ import { isAddress, isGarbled, ownLettersOf, TRADE } from "./merchant-names";
 import { isRival, mayCarryOn, mayTradeAsWebsite } from "./merchant-rivals";
 import { has, type Scored, signsOf, WEIGHTS } from "./merchant-signs";
 import { type Paper, paperOf } from "./paper";
-import { phrasesOf, type Row } from "./rows";
+import type { Row } from "./rows";
 
 const CLEARLY_PRINTED = 0.85;
 const CONVINCING = 3.5;
@@ -14,8 +14,8 @@ const BRITISH_COMPANY = /\b(?:ltd|limited|plc|llp)$/i;
 
 /** The seller's name: near the top, large, shaped like a business's, and echoed by its web address. */
 export function findMerchant(rows: Row[]): Field<string> {
-  const paper = paperOf(rows.map((row) => ({ ...row, lines: phrasesOf(row) })));
-  const names = candidatesOf(paper.rows).map((candidate, _, candidates) => {
+  const paper = paperOf(rows);
+  const names = candidatesOf(rows).map((candidate, _, candidates) => {
     const signs = signsOf(candidate, candidates, paper);
     return { ...candidate, signs, score: sumBy(signs, (sign) => WEIGHTS[sign]) };
   });
@@ -28,8 +28,7 @@ export function findMerchant(rows: Row[]): Field<string> {
     return { value: (named ?? best).name, doubtful: true };
   }
   const next = others.find((other) => mayCarryOn(other, best));
-  // A second row is easier to delete than to type.
-  if (next) return { value: endsWithTrade(best) ? best.name : `${best.name} ${next.name}`, doubtful: true };
+  if (next) return { value: withItsEnd(best.name, next.name), doubtful: true };
 
   const seller = others.find((other) => isShopSign(other, best, paper)) ?? best;
   const hasRival = !isUnmistakable(seller) && others.some((other) => isRival(other, best));
@@ -37,8 +36,9 @@ export function findMerchant(rows: Row[]): Field<string> {
   return { value: seller.name, doubtful: hasRival || mayTradeAsWebsite(best, paper) || !isConvincing };
 }
 
-function endsWithTrade({ name }: Scored): boolean {
-  return TRADE.test(name.replace(/.* /, ""));
+/** A second row is easier to delete than to type, so it is given unless the name looks whole without it. */
+function withItsEnd(name: string, nextRow: string): string {
+  return TRADE.test(name.replace(/.* /, "")) || /\d/.test(nextRow) ? name : `${name} ${nextRow}`;
 }
 
 function isUnmistakable(name: Scored): boolean {

@@ -4,7 +4,7 @@ import { headingOver, type Row } from "./rows";
 import type { TextLine } from "./text-line";
 
 const CUSTOMER_HEADING =
-  /^(?:(?:bill|invoice|ship|deliver|post|sold|issued|charge)\w* ?to\b|(?:invoice|receipt|prepared) for\b|(?:billing|invoice|delivery|shipping|business) address|(?:to|for|customer|client|buyer|tenant|guest|site)(?: name| details| address)? ?(?::|$)|attn|f\.?a\.?o\b)/i;
+  /^(?:(?:bill|invoice|ship|deliver|post|sold|issued|charge)\w* ?to\b|(?:invoice|receipt|prepared) for\b|(?:billing|invoice|delivery|shipping|business) address|(?:to|for|customer|client|buyer|tenant)(?: name| details| address)? ?(?::|$)|attn|f\.?a\.?o\b)/i;
 const SELLERS_DETAILS =
   /\b(?:tel|phone|telephone|vat|gst|company n|reg(?!ent))|@|www|\b0\d{2,4} ?\d{3,4} ?\d{3,4}\b|\+\d\d/i;
 /** The slip that goes back with a payment is addressed to the seller. */

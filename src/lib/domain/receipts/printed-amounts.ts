@@ -15,6 +15,7 @@ export function hasAmount(text: string): boolean {
 /** Respells a row's amounts with two decimal places, where they were misread or printed otherwise. */
 export function withAmountsMended(text: string): string {
   const mended = text
+    .replace(/\bO(?=\.\d\d\b)/g, "0")
     .replace(/(?<=\d\. ?)[\dOoDC]{2}(?![\da-z])/g, (pence) => pence.replace(/\D/g, "0"))
     .replace(/(?<=\d,) (?=\d{3}\.\d\d)/g, "")
     .replace(/(?<=^|[\t£€$-]|\D )(?=\. ?\d\d(?:\s|$))/g, "0")

@@ -5,7 +5,7 @@ import { findDate } from "./date";
 import { entriesOf } from "./entries";
 import type { Field } from "./field";
 import { findMerchant } from "./merchant";
-import { intoRows } from "./rows";
+import { intoRows, phrasesOf } from "./rows";
 import { taxBandsOf } from "./tax-bands";
 import type { TextLine } from "./text-line";
 import { findTotal } from "./total";
@@ -34,7 +34,8 @@ export function readReceipt(lines: TextLine[], today: Day): ReceiptReading {
   const text = rows.map((row) => row.text).join("\n");
   const entries = entriesOf(rows);
   const bands = taxBandsOf(rows, entries);
-  const vatNumber = findVatNumber(rows);
+  const inPhrases = rows.map((row) => ({ ...row, lines: phrasesOf(row) }));
+  const vatNumber = findVatNumber(inPhrases);
   const currency = findCurrency(text, vatNumber);
   // America has no GST, so a "$" beside it is some other country's.
   const order = currency.value === "USD" && !/\bGST/.test(text) ? "month-first" : "day-first";
@@ -44,7 +45,7 @@ export function readReceipt(lines: TextLine[], today: Day): ReceiptReading {
   const total = findTotal(entries, bands);
   const totalPence = isRefund && total.value ? negate(Math.abs(total.value)) : total.value;
   return {
-    merchant: findMerchant(rows),
+    merchant: findMerchant(inPhrases),
     date: findDate(rows, today, { order, isRefund }),
     totalPence: { value: totalPence, doubtful: total.doubtful || refundRow >= 0 || lines.length > MAX_LINES },
     vatPence: findVat({ rows, entries, bands, totalPence, currency: currency.value }),

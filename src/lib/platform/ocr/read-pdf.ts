@@ -11,6 +11,7 @@ import { readPage } from "./read-page";
 
 const OPENING_PAGES = 3;
 const PIXELS_PER_POINT = 300 / 72;
+const LETTERHEAD_PIXELS = 3_000_000;
 const PASSWORD_NEEDED = 4;
 const GREY_BITMAP = 1;
 const WITH_ANNOTATIONS = 1;
@@ -44,9 +45,9 @@ async function readPdfPage(pdfium: Pdfium, document: number, page: number, pace:
   if (!handle) throw new Refusal(DAMAGED, "invalid");
   try {
     const own = ownText(pdfium, handle, page);
-    if (!own) return await readPage(draw(pdfium, handle), page, pace);
+    if (!own) return await readPage(draw(pdfium, handle, READING_PIXELS), page, pace);
     if (page > 0 || !pace.readsLetterhead) return own;
-    const picture = draw(pdfium, handle);
+    const picture = draw(pdfium, handle, LETTERHEAD_PIXELS);
     return [
       ...own,
       ...(await readLetterhead(picture, picture.width / pdfium._FPDF_GetPageWidth(handle), own, pace)),
@@ -56,8 +57,8 @@ async function readPdfPage(pdfium: Pdfium, document: number, page: number, pace:
   }
 }
 
-function draw(pdfium: Pdfium, handle: number): Raster {
-  const { width, height } = shrinkTo(READING_PIXELS, {
+function draw(pdfium: Pdfium, handle: number, mostPixels: number): Raster {
+  const { width, height } = shrinkTo(mostPixels, {
     width: pdfium._FPDF_GetPageWidth(handle) * PIXELS_PER_POINT,
     height: pdfium._FPDF_GetPageHeight(handle) * PIXELS_PER_POINT,
   });
