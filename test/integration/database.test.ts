@@ -1,6 +1,6 @@
 import { execSync } from "node:child_process";
 import { statSync } from "node:fs";
-import { setTimeout as sleep } from "node:timers/promises";
+import { setImmediate as nextTurn, setTimeout as sleep } from "node:timers/promises";
 import Database from "better-sqlite3";
 import { expect, test } from "vitest";
 import { selectCached } from "@/lib/platform/database/cached";
@@ -56,6 +56,7 @@ test("a cached answer never outlives a commit, from this process or another", as
   expect((await ask()).count).toBe(2);
 
   new Database(databaseFile()).exec("DELETE FROM Practice WHERE name = 'Counted'").close();
+  await nextTurn();
   expect((await ask()).count).toBe(0);
 });
 
@@ -169,4 +170,15 @@ test("reads that Prisma batches into a transaction leave a write alone", async (
     return practice;
   });
   expect(await unengaged(id)).toMatchObject({ id });
+});
+
+test("a commit can't land between the queries of one answer", async () => {
+  const count = () => read().practice.count({ where: { name: "Between" } });
+  await write((db) => db.practice.create({ data: { name: "Between" } }));
+
+  expect(await count()).toBe(1);
+  new Database(databaseFile()).exec("DELETE FROM Practice WHERE name = 'Between'").close();
+  expect(await count()).toBe(1);
+  await nextTurn();
+  expect(await count()).toBe(0);
 });

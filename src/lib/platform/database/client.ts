@@ -1,12 +1,13 @@
 import { AsyncLocalStorage } from "node:async_hooks";
 import type { SqlDriverAdapter } from "@prisma/driver-adapter-utils";
+import { asyncNoop } from "es-toolkit";
 import pLimit from "p-limit";
 import { type Prisma, PrismaClient } from "@/generated/prisma/client";
 import { logError } from "../log";
 import { processWide } from "../process-wide";
-import { openConnection } from "./connection";
-import { databaseFile } from "./file";
-import { DRIVER, Writer } from "./writer";
+import { DRIVER } from "./connection";
+import { Reader } from "./reader";
+import { Writer } from "./writer";
 
 /** The reader, or the transaction that `write` hands out. */
 export type Db = Prisma.TransactionClient;
@@ -17,28 +18,31 @@ const CHECKPOINT_AFTER_MS = 1000;
 function database() {
   return processWide("database", () => ({
     client: new PrismaClient({ adapter: { ...DRIVER, connect } }),
+    reader: new Reader(),
     writer: new Writer(),
     queue: pLimit(1),
     writing: new AsyncLocalStorage<true>(),
     checkpoint: undefined as NodeJS.Timeout | undefined,
-    timesOpened: 0,
   }));
 }
 
-/** `write` goes to the writer, and anything else to a connection that can only read. */
+/** One Prisma client serves both connections. */
 async function connect(): Promise<SqlDriverAdapter> {
-  const reader = await openConnection(databaseFile(), "read");
-  database().timesOpened++;
+  const { reader, writer } = database();
+  const reads = await reader.open();
+  const batchOfReads = {
+    ...reads,
+    options: { usePhantomQuery: true },
+    commit: asyncNoop,
+    rollback: asyncNoop,
+  };
   return {
-    ...DRIVER,
-    queryRaw: (query) => reader.queryRaw(query),
-    executeRaw: (query) => reader.executeRaw(query),
-    executeScript: (script) => reader.executeScript(script),
-    // Prisma also wraps some batches of reads in a transaction, but names no isolation level for those.
-    startTransaction: (isolationLevel) =>
-      isolationLevel ? database().writer.begin() : reader.startTransaction(),
+    ...reads,
+    executeScript: () => Promise.reject(new Error("Only a migration runs a script")),
+    // Prisma wraps some batches of reads in a transaction too, but only `write` names an isolation level.
+    startTransaction: async (isolationLevel) => (isolationLevel ? writer.begin() : batchOfReads),
     // The writer closes last, which folds its log into the file.
-    dispose: () => reader.dispose().then(() => database().writer.close()),
+    dispose: () => reader.close().then(() => writer.close()),
   };
 }
 
@@ -61,7 +65,7 @@ export function read(): Db {
 /** Changes with every commit, whichever process makes it. SQLite counts afresh on each connection. */
 export async function dataVersion(): Promise<string> {
   const [{ data_version }] = await read().$queryRaw<[{ data_version: bigint }]>`PRAGMA data_version`;
-  return `${database().timesOpened}.${data_version}`;
+  return `${database().reader.timesOpened}.${data_version}`;
 }
 
 /** SQLite has no deferred triggers, so this stands in for one: see `StaleDay`. */
@@ -76,18 +80,23 @@ async function withDigests<Result>(db: Db, work: (db: Db) => Promise<Result>): P
  * compute and call the network outside.
  */
 export async function write<Result>(work: (db: Db) => Promise<Result>): Promise<Result> {
-  const { client, queue, writing } = database();
+  const { client, reader, queue, writing } = database();
   if (writing.getStore()) throw new Error("A write inside a write would wait for itself");
 
-  return queue(() =>
-    client
-      .$transaction((db) => writing.run(true, () => withDigests(db, work)), {
+  return queue(async () => {
+    // SQLite can start its log afresh only if no older snapshot is open.
+    await reader.catchUp();
+    try {
+      return await client.$transaction((db) => writing.run(true, () => withDigests(db, work)), {
         isolationLevel: "Serializable",
         maxWait: LONGEST_WRITE_MS,
         timeout: LONGEST_WRITE_MS,
-      })
-      .finally(checkpointSoon),
-  );
+      });
+    } finally {
+      await reader.catchUp();
+      checkpointSoon();
+    }
+  });
 }
 
 /** Waits for the writes already queued. */

@@ -1,6 +1,8 @@
 import { PrismaBetterSqlite3 } from "@prisma/adapter-better-sqlite3";
 import type { SqlDriverAdapter } from "@prisma/driver-adapter-utils";
 
+export const DRIVER = { provider: "sqlite", adapterName: "pencewick" } as const;
+
 export async function openConnection(file: string, use: "read" | "write"): Promise<SqlDriverAdapter> {
   const sqlite = new PrismaBetterSqlite3({ url: file, readonly: use === "read", fileMustExist: true });
   const connection = await sqlite.connect();

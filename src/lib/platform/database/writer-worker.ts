@@ -12,7 +12,7 @@ async function close(): Promise<void> {
 
 async function take(step: Step): Promise<unknown> {
   if (step.action === "close") return close();
-  if (step.action === "start") {
+  if (step.action === "script") {
     connection ??= await openConnection(step.file, "write");
     return connection.executeScript(step.script);
   }

@@ -8,14 +8,13 @@ import {
 import { asyncNoop } from "es-toolkit";
 import { MODEST_HEAP } from "../workers/heap";
 import { Thread } from "../workers/thread";
+import { DRIVER } from "./connection";
 import { databaseFile } from "./file";
 
 export type Step =
-  | { action: "start"; file: string; script: string }
+  | { action: "script"; file: string; script: string }
   | { action: "queryRaw" | "executeRaw"; query: SqlQuery }
   | { action: "close" };
-
-export const DRIVER = { provider: "sqlite", adapterName: "pencewick" } as const;
 
 /** On a busy server, a write that gave way after every statement would keep its queue waiting for seconds. */
 const QUICK_STATEMENT_MS = 5;
@@ -31,7 +30,7 @@ export class Writer {
   private thread?: Thread<Step, unknown>;
 
   async begin(): Promise<Transaction> {
-    await this.start("BEGIN IMMEDIATE");
+    await this.runScript("BEGIN IMMEDIATE");
     return {
       ...DRIVER,
       queryRaw: (query) => this.send<SqlResultSet>({ action: "queryRaw", query }),
@@ -44,7 +43,7 @@ export class Writer {
   }
 
   checkpoint(): Promise<void> {
-    return this.start("PRAGMA wal_checkpoint");
+    return this.runScript("PRAGMA wal_checkpoint");
   }
 
   async close(): Promise<void> {
@@ -52,8 +51,8 @@ export class Writer {
     await this.thread?.stop();
   }
 
-  private start(script: string): Promise<void> {
-    return this.send({ action: "start", file: databaseFile(), script });
+  private runScript(script: string): Promise<void> {
+    return this.send({ action: "script", file: databaseFile(), script });
   }
 
   private async send<Result>(step: Step): Promise<Result> {
@@ -62,6 +61,6 @@ export class Writer {
     if ("output" in answer) return answer.output as Result;
     // Prisma knows SQLite's errors by their class, which they lose between threads.
     const { fault } = answer as { fault: DriverAdapterError };
-    throw fault.cause ? new DriverAdapterError(fault.cause) : fault;
+    throw fault.cause?.kind ? new DriverAdapterError(fault.cause) : fault;
   }
 }
