@@ -1,9 +1,13 @@
-import { Readable } from "node:stream";
+import { ReadableStream as NodeStream, TransformStream } from "node:stream/web";
 
-const BYTES_AHEAD = 1024 * 1024;
+const PIECES_AHEAD = 4;
 
 /** A body that is written a little ahead of its reader, so that one piece is made while the last is compressed. */
 export function streamOf(pieces: AsyncIterable<string>): ReadableStream {
-  const bytes = Readable.from(pieces, { objectMode: false, highWaterMark: BYTES_AHEAD });
-  return Readable.toWeb(bytes, { strategy: { highWaterMark: 1 } }) as ReadableStream;
+  const asBytes = new TransformStream<string, Buffer>(
+    { transform: (piece, bytes) => bytes.enqueue(Buffer.from(piece)) },
+    undefined,
+    { highWaterMark: PIECES_AHEAD },
+  );
+  return NodeStream.from(pieces).pipeThrough(asBytes) as ReadableStream;
 }
