@@ -1,5 +1,6 @@
 import { createInterface } from "node:readline";
 import { Refusal } from "@/lib/domain/refusal";
+import { closeDatabase } from "@/lib/platform/database/client";
 
 /** Strangers type the names and enquiries, and a terminal would obey their control characters. */
 function printable(text: string): string {
@@ -14,6 +15,8 @@ export async function runCommand(work: () => Promise<string>): Promise<void> {
     const isExplained = error instanceof Refusal || (error instanceof Error && "code" in error);
     console.error(isExplained ? printable(error.message) : error);
     process.exitCode = 1;
+  } finally {
+    await closeDatabase();
   }
 }
 
