@@ -85,9 +85,9 @@ BEGIN
   INSERT INTO "DayDigest"
   SELECT OLD."businessId", OLD."day", "status", count(*), sum("incomePence"), sum("expensePence"), sum("vatPence"),
     group_concat(
-      replace(concat_ws(' ', ' ', "description", "payee", "reference", "invoiceNumber", "bankWording",
+      replace(concat_ws(char(31), ' ', "description", "payee", "reference", "invoiceNumber", "bankWording",
         iif("kind" = 'bank', NULL, (
-          SELECT group_concat(line."description", ' ') FROM "Match" JOIN "Transaction" line ON line."id" = "lineId"
+          SELECT group_concat(line."description", char(31)) FROM "Match" JOIN "Transaction" line ON line."id" = "lineId"
           WHERE "recordId" = item."id"))), char(10), ' ')
       || format('%s%d %d %d %d', char(10), "serial", "incomePence", "expensePence", "vatPence"),
       char(10))

@@ -130,7 +130,7 @@ model Engagement {
   endedAt       DateTime?
   /// The customer who opened their own books to the practice. Its filings stay under them when the books close.
   sharedById    String?
-  /// Triggers raise it whenever anything that the client's deadlines rest on changes.
+  /// Triggers raise it on any change to it, its business, their VAT registrations or what else deadlines rest on.
   revision      Int       @default(0)
 
   practice      Practice       @relation(fields: [practiceId], references: [id])

@@ -9,7 +9,7 @@ export function misdigestedDays(file: string) {
   const summed = `SELECT businessId, day, status, count(*), sum(incomePence), sum(expensePence), sum(vatPence)
     FROM ${shown} GROUP BY 1, 2, 3`;
   const unworded = `SELECT day, description FROM DayDigest JOIN (SELECT * FROM ${shown}) item USING (businessId, day, status)
-    WHERE transactions < 500 AND NOT (instr(wording, replace(concat_ws(' ', description, payee, reference, invoiceNumber), char(10), ' '))
+    WHERE transactions < 500 AND NOT (instr(wording, replace(concat_ws(char(31), description, payee, reference, invoiceNumber), char(10), ' '))
       AND instr(wording, char(10) || concat_ws(' ', serial, item.incomePence, item.expensePence, item.vatPence)))`;
   const faults = [`${kept} EXCEPT ${summed}`, `${summed} EXCEPT ${kept}`, unworded].flatMap((query) =>
     database.prepare(query).all(),

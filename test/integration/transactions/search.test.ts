@@ -34,7 +34,7 @@ test("a search finds and totals just what reading every row would, whatever the 
 test("a search's tiles count VAT and pending rows, and leave out what is cancelled", async () => {
   const books = await openWorkspace();
   await books.add("2026-03-01", "Oak table", 1200, "Sales");
-  await books.add("2026-03-01", "Pine shelf", 60, "Sales");
+  await books.add("2026-03-01", "Ștefan’s shelf", 60, "Sales");
   await books.act(deleteTransactionsCall, await books.add("2026-03-01", "Oak door", 600, "Sales"));
   await books.importLines([["2026-03-01", "OAK CAFÉ", -8.5]]);
 
@@ -46,6 +46,7 @@ test("a search's tiles count VAT and pending rows, and leave out what is cancell
     pending: 1,
     total_transactions: 3,
   });
+  expect(await found(books, "stefan's")).toEqual(["Ștefan’s shelf"]);
   expect(await found(books, "cafe")).toEqual(["OAK CAFÉ"]);
   expect(await found(books, "oak", { type: "expense" })).toEqual(["OAK CAFÉ"]);
 });

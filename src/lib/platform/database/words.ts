@@ -2,7 +2,9 @@ import { escapeRegExp, groupBy, range, uniq } from "es-toolkit";
 import { plainly, wordsOf } from "@/lib/domain/search";
 import { joinSql, sql, type Sql } from "./sql";
 
-const LATIN_CHARACTERS = range(0x20, 0x180).map((code) => String.fromCodePoint(code));
+const LATIN_CHARACTERS = [...range(0x20, 0x250), ...range(0x1e00, 0x1f00)].map((code) =>
+  String.fromCodePoint(code),
+);
 const SPELLINGS = groupBy([...LATIN_CHARACTERS, "’"], plainly);
 
 /** Each letter becomes the set of its cases and accents, which GLOB and regular expressions write alike. */

@@ -41,7 +41,7 @@ export async function businessesOpenTo(userId: string): Promise<Business[]> {
   });
 }
 
-type Revision = Pick<Engagement, "id" | "revision">;
+export type Revision = Pick<Engagement, "id" | "revision">;
 
 /** Who may come in is asked every time. What they find is kept until a trigger moves the revision. */
 const opened = new LRUCache<string, Omit<ClientBooks, "actor">>({ max: 500 });

@@ -1,6 +1,5 @@
 import { keyBy } from "es-toolkit";
 import { LRUCache } from "lru-cache";
-import type { Engagement } from "@/generated/prisma/client";
 import { ALL_TIME, type Day, dayOf, partsOf, type Period } from "@/lib/domain/day";
 import { type Deadline, deadlinesWithin, returnKey } from "@/lib/domain/deadlines/deadlines";
 import type { FilingStage } from "@/lib/domain/filings/stages";
@@ -8,6 +7,7 @@ import { today } from "@/lib/platform/clock";
 import { read } from "@/lib/platform/database/client";
 import { noSql, selectMany, sql } from "@/lib/platform/database/sql";
 import { processWide } from "@/lib/platform/process-wide";
+import type { Revision } from "../books/access";
 import { type ClientRecord, clientRecords } from "./client-records";
 
 const MOST_REMEMBERED_DEADLINES = 200_000;
@@ -19,8 +19,6 @@ export interface ClientDeadline extends Readonly<Deadline> {
   /** Null for a payment, and for a return that nobody has begun. */
   readonly stage: FilingStage | null;
 }
-
-type Revision = Pick<Engagement, "id" | "revision">;
 
 /** A client's every deadline up to the horizon, soonest first. */
 interface Timetable extends ClientRecord {

@@ -99,6 +99,7 @@ export async function storeImport(
     const accountId = await recordStatement(ledger, importId, placing);
     accountIds.push(accountId);
     await inBatches(placing.newLines, async (lines) => {
+      // Batches start in order, so the ids do too.
       const rows = lines.map((line) => rowOf(line, nextId(), importId, accountId));
       const soFar = stored.push(...rows);
       await insertTransactions(ledger, rows);

@@ -23,18 +23,22 @@ import { categoryName, PLAIN, type PlainRow } from "./views";
 type Cells = unknown[];
 type Column = OutputColumn<Cells> & { cell: Sql };
 
+function column<Field extends keyof PlainRow>(
+  heading: string,
+  kind: OutputKind,
+  field: Field,
+  show: (cell: PlainRow[Field]) => string | number | null = identity,
+): (place: number) => Column {
+  return (place) =>
+    ({
+      heading,
+      kind,
+      cell: PLAIN[field],
+      value: (cells: Cells) => show(cells[place] as PlainRow[Field]),
+    }) as Column;
+}
+
 function columnsFor(chart: Chart): Column[] {
-  let count = 0;
-  function column<Field extends keyof PlainRow>(
-    heading: string,
-    kind: OutputKind,
-    field: Field,
-    show: (cell: PlainRow[Field]) => string | number | null = identity,
-  ): Column {
-    const place = count++;
-    const value = (cells: Cells) => show(cells[place] as PlainRow[Field]);
-    return { heading, kind, cell: PLAIN[field], value } as Column;
-  }
   return [
     column("Date", "day", "transaction_date"),
     column("Description", "text", "description"),
@@ -50,7 +54,7 @@ function columnsFor(chart: Chart): Column[] {
     column("Invoice Number", "text", "invoiceNumber"),
     column("Payment Method", "text", "payment_method"),
     column("Transaction ID", "text", "transaction_id"),
-  ];
+  ].map((columnAt, place) => columnAt(place));
 }
 
 async function* csvOf(columns: Column[], batches: AsyncIterable<Cells[]>): AsyncGenerator<string> {
