@@ -3,8 +3,9 @@ import { buffer } from "node:stream/consumers";
 import PDFDocument from "pdfkit";
 import sharp from "sharp";
 import { expect, test, vi } from "vitest";
+import { QUICK } from "@/lib/platform/ocr/pace";
 import { readFields } from "@/lib/platform/ocr/read-fields";
-import { readText } from "@/lib/platform/ocr/read-text";
+import { readOnce } from "@/lib/platform/ocr/read-once";
 import { untangled } from "@/lib/platform/ocr/untangle";
 import {
   digitalPdf,
@@ -18,6 +19,7 @@ import {
 import { TODAY, valuesOf } from "../support/typed-receipt";
 
 const upright = await drawnReceipt();
+const readText = async (bytes) => (await readOnce({ bytes, today: TODAY, pace: QUICK })).lines;
 
 test.each([
   ["upright", async () => upright],

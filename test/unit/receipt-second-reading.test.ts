@@ -3,10 +3,10 @@ import { readReceipt } from "@/lib/domain/receipts/read-receipt";
 import { betterOf, hasDoubtfulFigures } from "@/lib/domain/receipts/second-reading";
 import { Refusal } from "@/lib/domain/refusal";
 import { readFields } from "@/lib/platform/ocr/read-fields";
-import { readText } from "@/lib/platform/ocr/read-text";
+import { readOnce } from "@/lib/platform/ocr/read-once";
 import { TODAY, typedLines } from "../support/typed-receipt";
 
-vi.mock("@/lib/platform/ocr/read-text");
+vi.mock("@/lib/platform/ocr/read-once");
 
 const reading = (...rows: string[]) => readReceipt(typedLines(rows.join("\n")), TODAY);
 
@@ -38,9 +38,9 @@ test("a name that only the less sure reading found is kept", () => {
 });
 
 test("the first reading stands when a second is refused", async () => {
-  vi.mocked(readText)
-    .mockResolvedValueOnce(typedLines("Birchall Ltd\nTotal  7.30"))
+  vi.mocked(readOnce)
+    .mockResolvedValueOnce({ lines: [], fields: reading("Birchall Ltd", "Total  7.30") })
     .mockRejectedValueOnce(new Refusal("This file took too long to read.", "unavailable"));
   expect((await readFields(new Uint8Array(), TODAY)).totalPence.value).toBe(730);
-  expect(readText).toHaveBeenCalledTimes(2);
+  expect(readOnce).toHaveBeenCalledTimes(2);
 });

@@ -1,24 +1,32 @@
 import { Worker } from "node:worker_threads";
 // sharp asks to be loaded by the main thread too, or its libraries are unloaded when a worker ends.
 import "sharp";
+import type { Day } from "@/lib/domain/day";
+import type { ReceiptReading } from "@/lib/domain/receipts/read-receipt";
 import type { TextLine } from "@/lib/domain/receipts/text-line";
 import { formatOf } from "../pictures/format";
 import { workerQueue } from "../workers/worker-queue";
-import { type Pace, QUICK } from "./pace";
+import type { Pace } from "./pace";
 import { QUEUE_RULES, SMALL_HEAP } from "./queue-rules";
 
 export interface ReadingJob {
   bytes: Uint8Array;
+  today: Day;
   pace: Pace;
 }
 
-const inTurn = workerQueue<ReadingJob, TextLine[]>("ocr", startWorker, QUEUE_RULES);
+export interface Reading {
+  lines: TextLine[];
+  fields: ReceiptReading;
+}
 
-/** The lines of text in a picture or a PDF, read off the main thread. */
-export async function readText(bytes: Uint8Array, pace: Pace = QUICK, userId?: string): Promise<TextLine[]> {
+const inTurn = workerQueue<ReadingJob, Reading>("ocr", startWorker, QUEUE_RULES);
+
+/** The text of a picture or a PDF and the fields in it, found off the main thread. */
+export async function readOnce(job: ReadingJob, userId?: string): Promise<Reading> {
   // A file of the wrong kind or size is refused without waiting its turn.
-  await formatOf(bytes);
-  return inTurn({ bytes, pace }, userId);
+  await formatOf(job.bytes);
+  return inTurn(job, userId);
 }
 
 function startWorker(): Worker {
