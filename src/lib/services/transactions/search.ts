@@ -15,9 +15,7 @@ export interface Hits {
 export async function search(db: Db, scope: Sql, text: string): Promise<Hits> {
   const digests = await select<Pick<DayDigest, "status" | "wording">>(
     db,
-    sql`SELECT status, (SELECT coalesce(group_concat(wording, char(10)), '') FROM DayDigest
-          WHERE ${scope} AND status = present.status AND ${mayHold(sql`wording`, text)}) AS wording
-        FROM (SELECT DISTINCT status FROM DayDigest WHERE ${scope}) present`,
+    sql`SELECT status, wording FROM DayDigest WHERE ${scope} AND ${mayHold(sql`wording`, text)}`,
   );
   const textThenFigures = new RegExp(String.raw`${anySpelling(text)}[^\n]*\n(\d+) (\S+) (\S+) (\S+)`, "gu");
   const serials = [];
