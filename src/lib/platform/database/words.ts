@@ -39,5 +39,6 @@ export function holdingWords(text: Sql, search: string): Sql {
     return sql`${mayHold(sql`text`, word)} AND text GLOB ${pattern}`;
   });
   if (conditions.length === 0) return sql`TRUE`;
-  return sql`(SELECT ${joinSql(conditions, " AND ")} FROM (SELECT ${text} AS text))`;
+  // The LIMIT stops SQLite from working the text out again wherever it is named.
+  return sql`EXISTS (SELECT 1 FROM (SELECT ${text} AS text LIMIT 1) WHERE ${joinSql(conditions, " AND ")})`;
 }
