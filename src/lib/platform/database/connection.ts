@@ -7,7 +7,7 @@ export async function openConnection(file: string, use: "read" | "write"): Promi
   const sqlite = new PrismaBetterSqlite3({ url: file, readonly: use === "read", fileMustExist: true });
   const connection = await sqlite.connect();
   // With less than FULL, a power cut can undo a commit that we have acknowledged.
-  await connection.executeScript("PRAGMA synchronous = FULL; PRAGMA cache_size = -16384");
+  await connection.executeScript("PRAGMA synchronous = FULL; PRAGMA cache_size = -8192");
   await connection.executeScript("PRAGMA wal_autocheckpoint = 0");
   return connection;
 }
