@@ -87,6 +87,12 @@ describe("a printed report", () => {
     );
   });
 
+  it("leaves loose pages unnumbered", async () => {
+    const blocks = [paragraph("Ann"), { kind: "page-break" } as const, paragraph("Bob")];
+    const pages = await pdfPages(await print(blocks, { looseLeaf: true }));
+    expect(pages.slice(1)).toEqual(["Bob Harbour Joinery Ltd Transactions"]);
+  });
+
   it("has a cover to itself, says Draft on every page and leaves none blank", async () => {
     const pageBreak = { kind: "page-break" } as const;
     const pages = await pdfPages(

@@ -14,6 +14,8 @@ export interface Report {
   orientation?: "portrait" | "landscape";
   /** A first page that holds the titles and these facts alone. */
   cover?: { facts: Fact[] };
+  /** Its pages go to different people, so they are not numbered. */
+  looseLeaf?: boolean;
   blocks: ReportBlock[];
 }
 

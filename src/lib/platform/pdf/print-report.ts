@@ -12,7 +12,7 @@ import { drawFooter, titleStrips } from "./titles";
 const TOP_MARGIN = 46;
 const BOTTOM_MARGIN = 66;
 
-/** The report as an A4 PDF. Every page is laid out before any is drawn, so each knows the page count. */
+/** The report as an A4 PDF. */
 export async function printReport(report: Report, letterhead: Letterhead): Promise<Buffer<ArrayBuffer>> {
   refuseIfTooLong(report);
   const pen = new Pen(report.orientation ?? "portrait", {
@@ -21,21 +21,27 @@ export async function printReport(report: Report, letterhead: Letterhead): Promi
     Creator: "Pencewick",
   });
 
-  const pages: Strip[][] = [];
-  for (const page of paginate(
-    reportStrips(pen, report, letterhead),
-    pen.pageHeight - TOP_MARGIN - BOTTOM_MARGIN,
-  )) {
-    pages.push(page);
-    await breathe();
-  }
-  for (const [index, page] of pages.entries()) {
+  const pages = paginate(reportStrips(pen, report, letterhead), pen.pageHeight - TOP_MARGIN - BOTTOM_MARGIN);
+  const counted = report.looseLeaf ? undefined : await layOutAll(pages);
+  let number = 0;
+  for (const page of counted ?? pages) {
     pen.startPage();
     drawStrips(page, TOP_MARGIN);
-    if (index > 0 || !report.cover) drawFooter(pen, report, index + 1, pages.length);
+    if (++number > 1 || !report.cover)
+      drawFooter(pen, report, counted && `Page ${number} of ${counted.length}`);
     await breathe();
   }
   return pen.finish();
+}
+
+/** No numbered page can be drawn until the last is known. */
+async function layOutAll(pages: Iterable<Strip[]>): Promise<Strip[][]> {
+  const laidOut = [];
+  for (const page of pages) {
+    laidOut.push(page);
+    await breathe();
+  }
+  return laidOut;
 }
 
 function* reportStrips(pen: Pen, report: Report, letterhead: Letterhead): Generator<Strip> {

@@ -30,7 +30,7 @@ export function titleStrips(pen: Pen, report: Report): Strip[] {
 }
 
 /** Says whose report a loose page is from, and whether it is a draft. */
-export function drawFooter(pen: Pen, report: Report, pageNumber: number, pageCount: number): void {
+export function drawFooter(pen: Pen, report: Report, pageNumber?: string): void {
   const { left, width } = pen.body;
   const top = pen.pageHeight - 48;
   const captionWidth = width - PAGE_NUMBER_WIDTH - STATUS_WIDTH;
@@ -46,7 +46,7 @@ export function drawFooter(pen: Pen, report: Report, pageNumber: number, pageCou
       top,
     );
   }
-  pen.writeRight(`Page ${pageNumber} of ${pageCount}`, { ...STYLES.small, font: "mono" }, pen.body, top);
+  if (pageNumber) pen.writeRight(pageNumber, { ...STYLES.small, font: "mono" }, pen.body, top);
 }
 
 function shortened(pen: Pen, text: string, width: number): string {

@@ -14,6 +14,7 @@ export function payslipsReport(employer: Employer, payslips: IssuedPayslip[], su
     title: payslips.length === 1 ? "Payslip" : "Payslips",
     businessName: employer.name,
     subtitle,
+    looseLeaf: true,
     blocks: pageEach(payslips.map((payslip) => payslipPage(employer, payslip))),
   };
 }

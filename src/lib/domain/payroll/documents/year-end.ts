@@ -14,6 +14,7 @@ export function yearEndReport(employer: Employer, lastPayslips: IssuedPayslip[],
     title: "Year-end Summary",
     businessName: employer.name,
     subtitle,
+    looseLeaf: true,
     blocks: pageEach(lastPayslips.map((payslip) => summaryPage(employer, payslip))),
   };
 }
