@@ -30,3 +30,8 @@ export function valuesOf(lines: TextLine[]) {
 export function readTyped(text: string, confidence = 1) {
   return valuesOf(typedLines(text, confidence));
 }
+
+/** The same, for a receipt on one line with " | " between its rows. */
+export function readRows(rows: string, confidence = 1) {
+  return readTyped(rows.replaceAll(" | ", "\n"), confidence);
+}

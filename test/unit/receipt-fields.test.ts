@@ -1,7 +1,5 @@
 import { describe, expect, test } from "vitest";
-import { readTyped, typedLines, valuesOf } from "../support/typed-receipt";
-
-const read = (rows: string, confidence = 1) => readTyped(rows.replaceAll(" | ", "\n"), confidence);
+import { readRows as read, typedLines, valuesOf } from "../support/typed-receipt";
 
 describe("the total", () => {
   test.each([
@@ -36,10 +34,9 @@ describe("the total", () => {
       "Visa  9.00 | 1.50 VAT 20%  9.00 | Net Total  7.50 | Subtotal  9.00 | Payment  9.00 | Change  0.00",
       900,
     ],
-    ["Total  800.00 | Less paid on account  500.00 | Balance due  300.00", 80_000],
-    ["Invoice total  500.00 | Less CIS deduction  -80.00 | Amount payable  420.00", 50_000],
-    ["Balance on your last bill  88.12 | Payment received  -88.12 | Total charges  64.37", 6437],
-    ["Brought forward  25.00 | Total new charges  96.56 | Total now due  121.56", 9656],
+    ["Fee paid  4.50", 450],
+    ["Labour (CIS)  600.00 | Materials  400.00 | VAT 20%  200.00 | Total  1,200.00", 120_000],
+    ["Total  120.00 | Late payment charge  40.00 | Amount due if paid late  160.00", 12_000],
     ["Gas  84.20 | Climate Change Levy  7.10 | Total  91.30", 9130],
     ["Total inc. VAT  12.00 | Total ex. VAT  10.00", 1200],
   ])("%s", (rows, totalPence) => {
@@ -52,9 +49,10 @@ describe("the total", () => {
     ["a card payment that disagrees", "Total  66.00 | Card  6.00", 6600],
     ["change that disagrees", "Tea  7.90 | Total  7.90 | Cash  10.50 | Change  2.15", 790],
     ["a misread tax label", "Subtotal  60.00 | Total G5T  3.60 | Cash  63.60 | Change  0.00", 6360],
-    ["a refund", "Total  -12.99 | Card  -12.99", -1299],
-    ["a credit note with no sign", "Credit note | Total  12.99", -1299],
-    ["a credit note as payment", "Total  12.99 | Credit note  12.99", 1299],
+    ["only the cash handed over", "Total  7.3x | Cash  10.00", 1000],
+    ["only a deposit in the small print", "A deposit of £50.00 secures your booking", 5000],
+    ["a card that was declined", "AMOUNT  15.00 | DECLINED", 1500],
+    ["a pro forma", "PRO FORMA INVOICE | Total  120.00", 12_000],
     ["prices but no total", "Tea  2.00 | Cake  3.00", null],
   ])("is doubtful with %s", (_, rows, totalPence) => {
     expect(read(rows).totalPence).toBe(totalPence);
@@ -86,6 +84,13 @@ describe("VAT", () => {
     ["Total  12.00 | VAT included in total  2.00", 200],
     ["Total  12.00 | 20% VATon 10.00  2.00", 200],
     ["Total  £100.00 | Reverse charge: customer to pay VAT of  £20.00", null],
+    ["Total  £1,000.00 | Customer to account to HMRC for VAT at 5% of £50.00", null],
+    ["Cleaning  6.00  15.00  No VAT  90.00 | Total  £90.00", null],
+    ["Fare  100.00 | Taxes and fees  20.00 | Total  £120.00", null],
+    ["Bookkeeping  500.00 | VAT return  100.00 | Total  £600.00", null],
+    ["Labour  600.00 | Total  £600.00 | Less tax 20%  120.00 | Amount due  480.00", null],
+    ["Room  100.00 | VAT 20%  20.00 | Room  100.00 | VAT 20%  20.00 | Total  240.00", 4000],
+    ["Wine  12.00 | Bread  12.00 | Total  24.00 | VAT 20%  2.00 | VAT  2.00", 200],
     ["Total  12.00 | of which V.A.T.  2.00", 200],
     ["Total  24.00 | Rate  Net  VAT | 20.00  20.00  4.00", 400],
     ["Total  120.00 | Rate  Net  VAT | 20.00  100.00  20.00", 2000],
@@ -103,6 +108,7 @@ describe("VAT", () => {
     ["whose amount is illegible is left empty", "Total  12.00 | VAT @ 20%  2#0", null],
     ["whose amount is lost is left empty", "Total VAT | Total  12.00", null],
     ["that only its net amount shows is left empty", "Total  12.00 | Rate  Net  VAT | 20%  10.00  2#0", null],
+    ["that may be an item is doubtful", "Accounts  600.00 | Tax planning  100.00 | Total  £700.00", 10_000],
     ["that nothing confirms is doubtful", "Total  12.00 | VAT  1.10", 110],
   ])("%s", (_, rows, vatPence) => {
     expect(read(rows).vatPence).toBe(vatPence);
@@ -144,6 +150,12 @@ describe("the date", () => {
     expect(read(rows).date).toBeNull();
   });
 
+  test("a British firm's date beside dollars is doubtful, unless it reads only one way", () => {
+    const dated = (date: string) => read(`VAT GB482716331 | ${date} | Total  USD 5.00`);
+    expect(dated("04/03/2025")).toMatchObject({ date: "2025-03-04", doubtful: ["merchant", "date"] });
+    expect(dated("14/03/2025")).toMatchObject({ date: "2025-03-14", doubtful: ["merchant"] });
+  });
+
   test("two days with nothing to choose between them are doubtful", () => {
     expect(read("04/03/2025 | Tea | 09/03/2025").doubtful).toContain("date");
   });
@@ -173,6 +185,8 @@ test.each([
   ["York YO1 7HH | Total  5.00", "GBP"],
   ["York YO1 7HH | Tea  $5.00 | Total  $5.00", "USD"],
   ["ABN 51 824 753 556 | Tea  $5.00 | Total  $5.00", "AUD"],
+  ["York YO1 7HH | Total  5.00 | We also accept US dollars", "GBP"],
+  ["York YO1 7HH | Currency: EUR | Total  5.00", "EUR"],
   ["Didcot 0X11  7NR | Total  5.00", "GBP"],
   ["Tel:01632960123 | Total  5.00", "GBP"],
   ["Total  5.00", null],

@@ -1,7 +1,7 @@
 import { groupBy, sortBy } from "es-toolkit";
 import { addDays, addMonths, type Day, isWithin } from "../day";
 import type { DateOrder } from "../tables/days";
-import { type Field, UNREADABLE } from "./field";
+import { doubtedIf, type Field, UNREADABLE } from "./field";
 import { hasAmount } from "./printed-amounts";
 import { printedDays } from "./printed-days";
 import { headingOver, type Row } from "./rows";
@@ -17,6 +17,7 @@ const TIME = /\d ?: ?[0-5]\d/;
 const OLDEST_MONTHS = 20 * 12;
 const CLEARLY_PRINTED = 0.7;
 const CLEAR_LEAD = 1;
+const LAST_RESORT = 0.1;
 
 interface DateStyle {
   order: DateOrder;
@@ -31,7 +32,17 @@ interface Mention {
 }
 
 /** The day of the sale, among due dates, offers' closing dates and codes that look like dates. */
-export function findDate(rows: Row[], today: Day, style: DateStyle): Field<Day> {
+export function findDate(rows: Row[], today: Day, orders: DateOrder[], isRefund: boolean): Field<Day> {
+  const [date = UNREADABLE, ...others] = orders.map((order) =>
+    likeliestDay(rows, today, { order, isRefund }),
+  );
+  return doubtedIf(
+    others.some(({ value }) => value !== date.value),
+    date,
+  );
+}
+
+function likeliestDay(rows: Row[], today: Day, style: DateStyle): Field<Day> {
   // It may already be tomorrow where the receipt was printed.
   const believable = { start: addMonths(today, -OLDEST_MONTHS), end: addDays(today, 1) };
   const mentions = rows
@@ -75,10 +86,11 @@ function mentionsOn(
 }
 
 function scoreOf(label: string, isRefund: boolean): number {
-  if (OF_ANOTHER_PAPER.test(label) || (isRefund && /invoice/i.test(label))) return -2;
+  if (OF_ANOTHER_PAPER.test(label)) return -2;
+  if (isRefund && /invoice/i.test(label)) return LAST_RESORT;
   if (OF_THE_SALE.test(label)) return 4;
   if (OF_SOMETHING_ELSE.test(label)) return -2;
   // An online shop may give no other.
-  if (/order ?dat/i.test(label)) return 0.1;
+  if (/order ?dat/i.test(label)) return LAST_RESORT;
   return /dat[eu]/i.test(label) ? 2 : 0;
 }

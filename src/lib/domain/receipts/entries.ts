@@ -47,15 +47,24 @@ function labelledAmounts(text: string): LabelledAmounts[] {
     const before = text.slice(from, match.index);
     const pence = Number(match[0].replace(/\D/g, ""));
     const carriedOn = hasWords(before) ? undefined : found.pop();
+    from = match.index + match[0].length;
     found.push({
       label: carriedOn?.label ?? nearestLabel(before),
       amountsPence: [...(carriedOn?.amountsPence ?? []), pence],
       pence,
-      isNegative: /(?<!-)-[£€$E]?$/.test(before),
+      isNegative: hasMinus(before, text.slice(from)),
     });
-    from = match.index + match[0].length;
   }
   return found;
+}
+
+function hasMinus(before: string, after: string): boolean {
+  const isBracketed = /\([£€$]?$/.test(before) && after.startsWith(")");
+  return (
+    isBracketed ||
+    /(?<!-)[-−–](?:[£€$E] ?)?$/.test(before) ||
+    /^(?:-|\s?(?:cr|in credit))(?:\t|$)/i.test(after)
+  );
 }
 
 /** On an invoice the bank details or terms often share a row with a total. */

@@ -9,3 +9,7 @@ export const ABSENT: Field<never> = { value: null, doubtful: false };
 
 /** It should be there, but couldn't be made out. */
 export const UNREADABLE: Field<never> = { value: null, doubtful: true };
+
+export function doubtedIf<Value>(hasCause: boolean, field: Field<Value>): Field<Value> {
+  return { ...field, doubtful: field.doubtful || hasCause };
+}

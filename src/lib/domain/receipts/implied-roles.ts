@@ -13,18 +13,17 @@ interface Figure {
 
 /** Nearby figures can say what an amount is, where its label is misread or unknown. */
 export function withImpliedRoles<Entry extends Figure>(entries: Entry[]): Entry[] {
-  return [asTaxBeforeLabel, asNetOfTax, asEarlierAccount, asRoundingOrChange].reduce(
-    (figures, roleOf) =>
-      figures.map((figure, index) => ({ ...figure, role: roleOf(figure, index, figures) })),
+  return [asTaxBeforeLabel, asNetOfTax, asPaidEarlier, asRoundingOrChange].reduce(
+    (figures, rule) => figures.map((figure, index) => ({ ...figure, role: rule(figure, index, figures) })),
     entries,
   );
 }
 
 /** Many restaurants' tills print "1.36 VAT 20% 8.15". */
-function asTaxBeforeLabel({ role, pence, rowIndex }: Figure, index: number, figures: Figure[]): Role {
+function asTaxBeforeLabel({ label, role, pence, rowIndex }: Figure, index: number, figures: Figure[]): Role {
   const next = figures[index + 1];
   const isTaxOnNext = next?.role === "tax" && next.rowIndex === rowIndex && next.pence > pence;
-  return role === "item" && isTaxOnNext ? "tax" : role;
+  return label === "" && isTaxOnNext ? "tax" : role;
 }
 
 /** "Net total" is before VAT in Britain, but elsewhere is often what is paid. */
@@ -37,14 +36,13 @@ function asNetOfTax({ label, role, pence }: Figure, index: number, figures: Figu
     : role;
 }
 
-/** A utility's bill also shows what was paid of the last one, and a balance that includes any arrears. */
-function asEarlierAccount({ role, pence }: Figure, index: number, figures: Figure[]): Role {
-  if (role === "payment") return figures[index - 1]?.role === "brought-forward" ? "aside" : role;
-  if (role !== "due" && role !== "grand-total") return role;
-  const at = figures.findLastIndex((figure) => figure.role === "brought-forward");
-  const [owed, paid] = [figures[at], figures[at + 1]];
-  const arrears = owed ? owed.pence - (paid?.role === "payment" ? paid.pence : 0) : 0;
-  return arrears > 0 && figures.some((sum) => sum.pence + arrears === pence && isSum(sum)) ? "aside" : role;
+/** A utility's bill also shows what was paid of the last one. */
+function asPaidEarlier({ role }: Figure, index: number, figures: Figure[]): Role {
+  if (role !== "payment") return role;
+  const owed = figures
+    .slice(Math.max(index - NEARBY, 0), index)
+    .findLast((above) => above.role !== "payment");
+  return owed?.role === "brought-forward" ? "paid-earlier" : role;
 }
 
 function asRoundingOrChange({ role, pence }: Figure, index: number, figures: Figure[]): Role {

@@ -1,20 +1,20 @@
 import type { Day } from "../day";
 import { negate, type Pence } from "../money";
-import { findCurrency } from "./currency";
+import { dateOrdersOf, findCurrency } from "./currency";
 import { findDate } from "./date";
 import { entriesOf } from "./entries";
-import type { Field } from "./field";
+import { doubtedIf, type Field } from "./field";
 import { findMerchant } from "./merchant";
 import { intoRows, phrasesOf } from "./rows";
 import { taxBandsOf } from "./tax-bands";
 import type { TextLine } from "./text-line";
+import { mayBeNoSale, showsRefund } from "./titles";
 import { findTotal } from "./total";
 import { findVat } from "./vat";
 import { findVatNumber } from "./vat-number";
 
 const MAX_LINES = 2000;
 const MAX_LINE_LENGTH = 200;
-const REFUND = /(?:^|\t)\W{0,9}(?:credit note|refund(?: receipt)?)\W{0,9}(?:\t|$)/i;
 
 export interface ReceiptReading {
   merchant: Field<string>;
@@ -37,18 +37,16 @@ export function readReceipt(lines: TextLine[], today: Day): ReceiptReading {
   const inPhrases = rows.map((row) => ({ ...row, lines: phrasesOf(row) }));
   const vatNumber = findVatNumber(inPhrases);
   const currency = findCurrency(text, vatNumber);
-  // America has no GST, so a "$" beside it is some other country's.
-  const order = currency.value === "USD" && !/\bGST/.test(text) ? "month-first" : "day-first";
-  // A credit note often prints its amounts with no sign. Among them, the words may only say how it was paid.
-  const refundRow = rows.findIndex((row) => REFUND.test(row.text));
-  const isRefund = refundRow >= 0 && entries.every((entry) => entry.rowIndex > refundRow);
   const total = findTotal(entries, bands);
+  const isRefund = showsRefund(inPhrases, entries, total.value ?? 0);
   const totalPence = isRefund && total.value ? negate(Math.abs(total.value)) : total.value;
+  const isNoPlainSale = (totalPence ?? 0) < 0 || mayBeNoSale(inPhrases, entries);
+  const vat = findVat({ rows, entries, bands, totalPence, currency: currency.value });
   return {
     merchant: findMerchant(inPhrases),
-    date: findDate(rows, today, { order, isRefund }),
-    totalPence: { value: totalPence, doubtful: total.doubtful || refundRow >= 0 || lines.length > MAX_LINES },
-    vatPence: findVat({ rows, entries, bands, totalPence, currency: currency.value }),
+    date: findDate(rows, today, dateOrdersOf(text, currency.value, vatNumber), isRefund),
+    totalPence: doubtedIf(isNoPlainSale || lines.length > MAX_LINES, { ...total, value: totalPence }),
+    vatPence: doubtedIf(isNoPlainSale && Boolean(vat.value), vat),
     vatNumber,
     currency,
   };

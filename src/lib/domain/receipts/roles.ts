@@ -14,6 +14,7 @@ export type Role =
   | "payment"
   | "change"
   | "brought-forward"
+  | "paid-earlier"
   | "aside"
   | "item";
 
@@ -23,17 +24,21 @@ export const TAX = new RegExp(`${VAT.source}|[gc6]s[ti](?![a-z])|tax(?:es)?(?![a
 
 const TOTAL = roughly("total, totaal, gesamt, summe, jumlah, ttl, tot, tl");
 const GRAND = roughly("grand, final, rounded, nett, payable, to pay, invoice, ttc");
-const DUE = roughly("due, to pay, to be paid, please pay, payable, balance, bal, te betalen, a payer");
+export const DUE = roughly("due, to pay, to be paid, please pay, payable, balance, bal, te betalen, a payer");
 const AMOUNT_ALONE = /^\W*(?:sale|purchase)? ?(?:amount|amt|sale|fare|price|fee)\W*(?:gbp|[ef])?\W*$/i;
+const PAID = /^\W*(?:\w+ ?)?(?:paid|charged)(?: (?:by|with|to)\b.{0,25})?\W*(?:gbp|[ef])?\W*$/i;
 const GROSS = /^\W*(?:gross|(?:gross|invoice|bill) ?(?:amount|amt|value))\W*$/i;
 const INCLUDING = /(?<![a-z])[il1]n[ck](?:[l1i]|\b)|clusi?v|includ|(?<![a-z])(?:with|after)\b/i;
 const EXCLUDING = /(?<![a-z])(?:ex(?:c(?![aeh])|\b|vat)|before\b|pre\b|ohne\b|ht\b)|exclu|taxable|vatable/i;
 export const NET = roughly("net, netto, goods");
 const SUBTOTAL = /su[bh]\W*t|ubto/i;
 const ASIDE = roughly(
-  "qty, oty, quantity, points, pts, remaining, card balance, suggested, you saved, premium tax, reverse charge",
+  "qty, oty, quantity, points, pts, remaining, card balance, suggested, you saved, premium tax, reverse charge, to hmrc, if paid",
 );
-const BROUGHT_FORWARD = roughly("previous, brought forward, opening, last bill, last invoice");
+const BROUGHT_FORWARD = roughly(
+  "previous, brought forward, opening, last bill, last invoice, overdue, b/f, b/fwd",
+);
+const ARREARS = /(?<!\bin )arrears|unpaid (?:invoices|bills)/i;
 const ROUNDING = roughly("rounding, round adj, adjustment, adj, rnd");
 const DISCOUNT = roughly("discount, disc, saving, promotion, promo, coupon, offers, % off, rebate, diskaun");
 const EXTRA =
@@ -43,16 +48,19 @@ const PAYMENT = roughly(
   "cash, tunai, card, cards, visa, master, maestro, amex, american express, debit, credit, contactless, paid, payment, tender, received, paypal, apple pay, google pay, eft, deposit, voucher",
 );
 
-/** A contractor pays this part of a bill to HMRC instead. */
-const WITHHELD = /\bcis\b/i;
+/** Taken off what is left to pay, but not off what is charged. */
+export const DEDUCTION =
+  /\bless\b.*\b(?:cis|tax|retention|on account)\b|\b(?:cis|tax) (?:deduct|withh)|^\W*(?:cis(?: tax)?|retention)(?: at)?[^a-z]*$/i;
+const NOT_VAT =
+  /\bno vat\b|vat return|\b(?:road|vehicle|city|tourist|airport|landfill|income|corporation|council) tax|tax(?:es)?,? (?:and |& |fees|return|advi[cs])/i;
 
 export function roleOf(label: string): Role {
-  if (BROUGHT_FORWARD.test(label)) return "brought-forward";
+  if (isBroughtForward(label)) return "brought-forward";
   if (ASIDE.test(label)) return "aside";
   if (EXCLUDING.test(label)) return TAX.test(label) || TOTAL.test(label) ? "net" : "subtotal";
   if (SUBTOTAL.test(label)) return "subtotal";
   if (TOTAL.test(label) || GROSS.test(label)) return kindOfTotal(label);
-  if (WITHHELD.test(label) && !DUE.test(label)) return "payment";
+  if (DEDUCTION.test(label) && !DUE.test(label)) return "payment";
   if (TAX.test(label)) return kindOfTax(label);
   if (ROUNDING.test(label)) return "rounding";
   if (DISCOUNT.test(label)) return "discount";
@@ -62,6 +70,16 @@ export function roleOf(label: string): Role {
   if (DUE.test(label)) return "due";
   if (PAYMENT.test(label) || AMOUNT_ALONE.test(label)) return "payment";
   return NET.test(label) ? "net" : "item";
+}
+
+/** "Amount" or "Paid" may stand for a total. Cash or a deposit may be more or less. */
+export function isPaidInFull(label: string): boolean {
+  return AMOUNT_ALONE.test(label) || (PAID.test(label) && !/cash|deposit/i.test(label));
+}
+
+/** What was "previously invoiced" of a job is no part of this bill. */
+function isBroughtForward(label: string): boolean {
+  return (BROUGHT_FORWARD.test(label) && !/previously/i.test(label)) || ARREARS.test(label);
 }
 
 function kindOfTotal(label: string): Role {
@@ -75,6 +93,7 @@ function kindOfTotal(label: string): Role {
 }
 
 function kindOfTax(label: string): Role {
+  if (NOT_VAT.test(label)) return "item";
   if (NET.test(label)) return "net";
   const namesTheWhole = DUE.test(label) || /^\W*(?:amount|amt|price|gross|sale)|sales/i.test(label);
   return namesTheWhole && INCLUDING.test(label) ? "total" : "tax";

@@ -1,5 +1,5 @@
 import { mapValues, sumBy } from "es-toolkit";
-import type { Field } from "./field";
+import { doubtedIf, type Field } from "./field";
 import type { ReceiptReading } from "./read-receipt";
 import { mayBeSameMerchant } from "./same-merchant";
 
@@ -17,10 +17,7 @@ export function betterOf(first: ReceiptReading, second: ReceiptReading): Receipt
 
 function surerName(one: Field<string>, other: Field<string>): Field<string> {
   if (doubtOver(other) < doubtOver(one)) return other;
-  return {
-    ...one,
-    doubtful: one.doubtful || (!other.doubtful && !mayBeSameMerchant(one.value, other.value)),
-  };
+  return doubtedIf(!other.doubtful && !mayBeSameMerchant(one.value, other.value), one);
 }
 
 type Figures = Omit<ReceiptReading, "merchant" | "currency">;
@@ -39,6 +36,5 @@ function doubtOver({ value, doubtful }: Field<unknown>): number {
 }
 
 function checked(field: Field<unknown>, other: Field<unknown>): Field<unknown> {
-  const isContradicted = !other.doubtful && other.value !== null && other.value !== field.value;
-  return { ...field, doubtful: field.doubtful || isContradicted };
+  return doubtedIf(!other.doubtful && other.value !== null && other.value !== field.value, field);
 }

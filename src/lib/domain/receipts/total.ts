@@ -1,8 +1,10 @@
 import { intersection, sortBy, sumBy, uniq, without } from "es-toolkit";
 import { distance } from "fastest-levenshtein";
 import { negate, type Pence } from "../money";
+import { chargesBehind } from "./balance";
 import type { Entry } from "./entries";
 import { type Field, UNREADABLE } from "./field";
+import { isPaidInFull } from "./roles";
 import { afterRounding, penceOf } from "./sums";
 import type { TaxBand } from "./tax-bands";
 import { type Sign, signsOf, WEIGHTS, type Workings, workingsOf } from "./total-signs";
@@ -30,6 +32,8 @@ export function findTotal(entries: Entry[], bands: TaxBand[]): Field<Pence> {
   );
   const [best, next] = sortBy(candidates, [({ score }) => -score, ({ pence }) => -pence]);
   if (!best || best.score < 1) return UNREADABLE;
+  const charges = chargesBehind(best.pence, entries) ?? chargesBehind(workings.totals.at(-1)?.pence, entries);
+  if (charges) return charges;
   if (best.signs.includes("negative")) return { value: negate(best.pence), doubtful: true };
   if (isMisread(best, workings)) return { value: workings.summaryPence, doubtful: true };
   const rounded = afterRounding(best.pence, entries);
@@ -65,7 +69,7 @@ function isPlain(
   { figures, totals, paidPence, paidLessChangePence }: Workings,
 ): boolean {
   // A card slip has no total, only its payment.
-  const named = totals.length === 0 && paidPence.length > 0 ? figures : totals;
+  const named = totals.length === 0 && figures.some(({ label }) => isPaidInFull(label)) ? figures : totals;
   const isUndisputed = [...named.map(penceOf), ...paidLessChangePence].every((other) => other === pence);
   const isCovered = paidPence.every((paid) => paid >= pence);
   return isUndisputed && isCovered && named.some((entry) => entry.digitConfidence >= CLEARLY_PRINTED);

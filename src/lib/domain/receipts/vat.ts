@@ -4,7 +4,7 @@ import { type Entry, withRole } from "./entries";
 import { ABSENT, type Field, UNREADABLE } from "./field";
 import { VAT } from "./roles";
 import type { Row } from "./rows";
-import { penceOf } from "./sums";
+import { itemsSum, penceOf } from "./sums";
 import { isTaxWithin, ratesOn, STANDARD_RATE, type TaxBand, taxOf, withoutTheirTotal } from "./tax-bands";
 
 /** What rounding each line may add to the VAT on the whole. */
@@ -56,26 +56,33 @@ function candidatesOf({ entries, bands, totalPence }: Receipt): Pence[] {
     .map((entry) => ({ ...entry, pence: Math.min(...entry.amountsPence) }))
     .filter((entry) => entry.pence !== totalPence);
   const amounts = uniq(lines.map(penceOf));
+  // A hotel adds the same VAT to each night, whereas a till prints one sum twice.
+  const everyLinePence = sumPence(lines, penceOf);
+  const isAddedToEach = lines.length > 1 && itemsSum(entries) + everyLinePence === totalPence;
   return uniq([
     ...lines.filter((entry) => /total/i.test(entry.label)).map(penceOf),
     ...(bands.length > 0 ? [sumPence(bands, taxOf)] : []),
+    ...(isAddedToEach ? [everyLinePence] : []),
     ...(amounts.length > 0 ? [sumPence(withoutTheirTotal(amounts, Number), Number)] : []),
     ...amounts.toReversed(),
   ]);
 }
 
 function fitsTotal(vatPence: Pence, grossPence: Pence, { rows, entries }: Receipt): boolean {
-  const isNetPrinted = entries.some((entry) => entry.amountsPence.includes(grossPence - vatPence));
+  // A lone item bears one rate. If the rest of the total fits none, it is another item, such as "Tax planning".
+  const isNetPrinted = entries
+    .filter(({ role, amountsPence }) => role !== "item" || amountsPence.length > 1)
+    .some(({ amountsPence }) => amountsPence.includes(grossPence - vatPence));
   return isNetPrinted || isTaxWithin(vatPence, grossPence, ratesOn(rows));
 }
 
 /** Where some items or a tip bear no VAT, the summary's own rows or a subtotal may confirm it. */
-function fitsPart(vatPence: Pence, { rows, entries, bands }: Receipt): boolean {
+function fitsPart(vatPence: Pence, { rows, entries, bands, totalPence }: Receipt): boolean {
   const rates = ratesOn(rows);
-  const parts = withRole(entries, "total", "subtotal", "net", "item").flatMap(({ pence }) => [
-    pence,
-    pence + vatPence,
-  ]);
+  const isAddedOn = itemsSum(entries) + vatPence === totalPence;
+  const parts = withRole(entries, "total", "subtotal", "net", "item").flatMap(({ pence }) =>
+    isAddedOn ? [pence + vatPence] : [pence, pence + vatPence],
+  );
   return (
     sumPence(bands, taxOf) === vatPence ||
     parts.some((grossPence) => isTaxWithin(vatPence, grossPence, rates))
