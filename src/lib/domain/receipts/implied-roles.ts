@@ -47,8 +47,6 @@ function asPaidEarlier({ role }: Figure, index: number, figures: Figure[]): Role
 
 function asRoundingOrChange({ role, pence }: Figure, index: number, figures: Figure[]): Role {
   const [above, below] = [figures[index - 1], figures[index + 1]];
-  // A "rounding" as large as this is the rounded total.
-  if (role === "rounding" && above?.role === "rounding" && pence >= 100) return "total";
   if (!above || pence === 0 || (role !== "item" && role !== "due")) return role;
   const rounded = toNearestCoin(above.pence);
   const isCovered = below !== undefined && below.pence >= rounded;

@@ -5,7 +5,7 @@ import { lettersOf, roughly } from "./words";
 
 /** Ltd and its like in other countries. */
 export const LEGAL_FORM =
-  /(?:ltd|\b(?:l1d|limited|plc|llp(?!\d)|plt|llc|(?<!\(|total )inc(?!\W*(?:vat|gst|tax))|gmbh|s\.?[aà][. ]*r\.?l|berhad)|(?<!\bi)sdn(?:[. ]{0,2}\w{2,3})?|[s5][doei0][nh][. ]{0,2}[b38][hm][a-z0]?|\bbhd|\b[s5]\/b|\b[bn]\.v|(?<=\w )(?:cic|sas)|(?<=\w )(?:ag|sb)(?=$|[ ,]+-| ?[([]))(?![a-z])(?:(?<=\.v)\.)?/i;
+  /(?:ltd|\b(?:l1d|limited|plc|llp|plt|llc|(?<!\(|total )inc(?!\W*(?:vat|gst|tax))|gmbh|s\.?[aà][. ]*r\.?l|berhad)|(?<!\bi)sdn(?:[. ]{0,2}\w{2,3})?|[s5][doei0][nh][. ]{0,2}[b38][hm][a-z0]?|\bbhd|\b[s5]\/b|\b[bn]\.v|(?<=\w )(?:cic|sas)|(?<=\w )(?:ag|sb)(?=$|[ ,]+-| ?[([]))(?![a-z])(?:(?<=\.v)\.)?/i;
 
 export const TRADE = roughly(
   "restaurant, restoran, cafe, coffee, bakery, bistro, kitchen, bar, pub, inn, arms, hotel, shop, stores, mart, market, pharmacy, hardware, stationery, books, garage, motors, trading, enterprise, supplies, services, builders, merchants, electrical, engineering, seafood, food, butchers, newsagents, holdings, marketing, industries, company, co, sons, brothers, kedai, syarikat, perniagaan, pasaraya, kopitiam",

@@ -1,4 +1,4 @@
-import { INTRODUCTION, LEGAL_FORM, overlaps } from "./merchant-names";
+import { INTRODUCTION, overlaps } from "./merchant-names";
 import { has, type Scored } from "./merchant-signs";
 import type { Paper } from "./paper";
 import { sharesColumn } from "./rows";
@@ -9,7 +9,7 @@ const CLEAR_LEAD = 1.5;
 /** Whether a careful reader might give the other name, instead or as well. */
 export function isRival(other: Scored, best: Scored): boolean {
   const isPartOfIt = lettersOf(best.name).includes(lettersOf(other.name));
-  if (isPartOfIt || has(other, "stray", "address", "addressee", "bank", "formerName")) return false;
+  if (isPartOfIt || has(other, "stray", "address", "addressee", "bank")) return false;
   const isInImprint = (name: Scored): boolean => has(name, "inSmallPrint", "inWebAddress");
   const isBehindIt =
     has(other, "company") && (has(other, "introduced") || (isInImprint(other) && !isInImprint(best)));
@@ -24,9 +24,7 @@ export function isRival(other: Scored, best: Scored): boolean {
 function isBrandOver(brand: Scored, company: Scored): boolean {
   const isAbove = has(brand, "first") && brand.rowIndex < company.rowIndex;
   const isEmblem = lettersOf(brand.name).length <= 3;
-  const isOneWord = !/\S \S/.test(company.name.replace(LEGAL_FORM, ""));
-  const isBorneOut =
-    has(brand, "large", "inWebAddress") || firstWordOf(brand) === firstWordOf(company) || isOneWord;
+  const isBorneOut = has(brand, "large", "inWebAddress") || firstWordOf(brand) === firstWordOf(company);
   const isSettled = has(company, "companyAtHead") && has(company, "numbered") && !isBorneOut;
   return isAbove && !isSettled && !isEmblem;
 }

@@ -17,6 +17,7 @@ import {
 import { isLarge, type Paper, WEB_NAME } from "./paper";
 import { isSellers, isSellersDetail } from "./parties";
 import { type Row, sharesColumn } from "./rows";
+import { weigh, type Weighed } from "./signs";
 import { lettersOf } from "./words";
 
 const COMPANY_NUMBER =
@@ -25,7 +26,7 @@ const COMPANY_NUMBER =
 const ADDRESS_DEPTH = 6;
 
 /** What speaks for or against a name being the seller's, and how loudly. */
-export const WEIGHTS = {
+const WEIGHTS = {
   calledSeller: 7,
   first: 3.5,
   second: 1.25,
@@ -43,18 +44,17 @@ export const WEIGHTS = {
   stray: -2.5,
   addressee: -3,
   bank: -3,
-  formerName: -5,
   address: -5,
 };
-export type Sign = keyof typeof WEIGHTS;
+type Sign = keyof typeof WEIGHTS;
 
-export type Scored = Candidate & { signs: Sign[]; score: number };
+export type Scored = Candidate & Weighed<Sign>;
 
 export function has({ signs }: Scored, ...any: Sign[]): boolean {
   return intersection(signs, any).length > 0;
 }
 
-export function signsOf(candidate: Candidate, candidates: Candidate[], paper: Paper): Sign[] {
+export function weighName(candidate: Candidate, candidates: Candidate[], paper: Paper): Weighed<Sign> {
   const { name, line, rowIndex } = candidate;
   const { rows, webNames } = paper;
   const company = LEGAL_FORM.test(name);
@@ -86,11 +86,9 @@ export function signsOf(candidate: Candidate, candidates: Candidate[], paper: Pa
     stray: isStray(candidate),
     addressee,
     bank: !atHead && /\bbank\b/i.test(name),
-    formerName:
-      /formerly/i.test(name) || /formerly(?: known)?(?: as)?\W*$/i.test(rows[rowIndex - 1]?.text ?? ""),
     address: !company && (place === 0 ? isAddress(name) && /\d/.test(name) : isInAddress(candidate, rows)),
   };
-  return (Object.keys(holds) as Sign[]).filter((sign) => holds[sign]);
+  return weigh(holds, WEIGHTS);
 }
 
 /** The top of a letter also holds titles and references, so there a name is large or has an address. */

@@ -1,10 +1,10 @@
-import { sortBy, sumBy } from "es-toolkit";
+import { sortBy } from "es-toolkit";
 import { couldBeAddressee } from "./addressee";
 import { type Field, UNREADABLE } from "./field";
 import { candidatesOf } from "./merchant-candidates";
 import { isAddress, isGarbled, ownLettersOf, TRADE } from "./merchant-names";
 import { isRival, mayCarryOn, mayTradeAsWebsite } from "./merchant-rivals";
-import { has, type Scored, signsOf, WEIGHTS } from "./merchant-signs";
+import { has, type Scored, weighName } from "./merchant-signs";
 import { type Paper, paperOf } from "./paper";
 import type { Row } from "./rows";
 
@@ -15,10 +15,10 @@ const BRITISH_COMPANY = /\b(?:ltd|limited|plc|llp)$/i;
 /** The seller's name: near the top, large, shaped like a business's, and echoed by its web address. */
 export function findMerchant(rows: Row[]): Field<string> {
   const paper = paperOf(rows);
-  const names = candidatesOf(rows).map((candidate, _, candidates) => {
-    const signs = signsOf(candidate, candidates, paper);
-    return { ...candidate, signs, score: sumBy(signs, (sign) => WEIGHTS[sign]) };
-  });
+  const names = candidatesOf(rows).map((candidate, _, candidates) => ({
+    ...candidate,
+    ...weighName(candidate, candidates, paper),
+  }));
   const sellers = names.filter((name) => !has(name, "addressee") || name.score >= CONVINCING);
   const [best, ...others] = sortBy(sellers, [({ score }) => -score]);
   if (!best || best.score < 1) return UNREADABLE;

@@ -24,5 +24,5 @@ export function withAmountsMended(text: string): string {
   // After "Total" or "Cash", "7 30" has lost its point, and "7.3" its nought.
   return mended
     .replace(/(?<=[\t£€$]\d{1,5}\.\d)$/, "0")
-    .replace(/(?<=(?:\t|[£€$]|RM ?)-?\d{1,4}),? (?=\d\d$)|(?<=(?:[£€$]|RM\s?)\d{1,4}):(?=\d\d$)/, ".");
+    .replace(/(?<=(?:\t|[£€$]|RM ?)-?\d{1,4}),? (?=\d\d$)/, ".");
 }

@@ -31,9 +31,9 @@ const GROSS = /^\W*(?:gross|(?:gross|invoice|bill) ?(?:amount|amt|value))\W*$/i;
 const INCLUDING = /(?<![a-z])[il1]n[ck](?:[l1i]|\b)|clusi?v|includ|(?<![a-z])(?:with|after)\b/i;
 const EXCLUDING = /(?<![a-z])(?:ex(?:c(?![aeh])|\b|vat)|before\b|pre\b|ohne\b|ht\b)|exclu|taxable|vatable/i;
 export const NET = roughly("net, netto, goods");
-const SUBTOTAL = /su[bh]\W*t|ubto/i;
+const SUBTOTAL = /su[bh]\W*t/i;
 const ASIDE = roughly(
-  "qty, oty, quantity, points, pts, remaining, card balance, suggested, you saved, premium tax, reverse charge, to hmrc, if paid",
+  "qty, quantity, points, pts, remaining, card balance, suggested, you saved, premium tax, reverse charge, to hmrc, if paid",
 );
 const BROUGHT_FORWARD = roughly(
   "previous, brought forward, opening, last bill, last invoice, overdue, b/f, b/fwd",

@@ -3,7 +3,7 @@ import { distance } from "fastest-levenshtein";
 
 const MISREAD_SHARE = 0.25;
 
-function lettersOf(name: string | null): string {
+function comparable(name: string | null): string {
   return deburr(name ?? "")
     .toLowerCase()
     .replace(/\b(?:ltd|limited|plc)\b|[^\p{L}\p{N}]/gu, "");
@@ -11,7 +11,7 @@ function lettersOf(name: string | null): string {
 
 /** Two photos of one receipt may give its name misread, cut short or not at all. */
 export function mayBeSameMerchant(oneName: string | null, otherName: string | null): boolean {
-  const [one, other] = [lettersOf(oneName), lettersOf(otherName)];
+  const [one, other] = [comparable(oneName), comparable(otherName)];
   if (one.includes(other) || other.includes(one)) return true;
   return distance(one, other) <= MISREAD_SHARE * Math.max(one.length, other.length);
 }

@@ -1,6 +1,7 @@
 import { compact, sum } from "es-toolkit";
 import { type Pence, sumPence } from "../money";
 import { type Entry, withRole } from "./entries";
+import { weigh, type Weighed } from "./signs";
 import { itemsSum, leadsTo, paidLessChange, penceOf, signedPenceOf } from "./sums";
 import type { TaxBand } from "./tax-bands";
 
@@ -54,7 +55,7 @@ export function workingsOf(entries: Entry[], bands: TaxBand[]): Workings {
 }
 
 /** What speaks for or against an amount being the total, and how loudly. */
-export const WEIGHTS = {
+const WEIGHTS = {
   labelled: 3,
   labelledGrand: 1,
   lastLabelled: 0.5,
@@ -74,7 +75,7 @@ export const WEIGHTS = {
 };
 export type Sign = keyof typeof WEIGHTS;
 
-export function signsOf(pence: Pence, workings: Workings): Sign[] {
+export function weighAmount(pence: Pence, workings: Workings): Weighed<Sign> {
   const { figures, totals, steps, paidPence, largestSumPence } = workings;
   const labels = totals.filter((entry) => entry.pence === pence);
   const isLater = (to: Entry): boolean => labels.every((entry) => entry.rowIndex < to.rowIndex);
@@ -100,7 +101,7 @@ export function signsOf(pence: Pence, workings: Workings): Sign[] {
     // An invoice's total is what it charges, not what is left after a deposit.
     leftAfterPayment: paidPence.some((paid) => totals.some((entry) => entry.pence - paid === pence)),
   };
-  return (Object.keys(holds) as Sign[]).filter((sign) => holds[sign]);
+  return weigh(holds, WEIGHTS);
 }
 
 /** The reader has no pound sign, and now and then takes one for a digit. */

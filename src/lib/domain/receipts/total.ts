@@ -1,13 +1,14 @@
-import { intersection, sortBy, sumBy, uniq, without } from "es-toolkit";
+import { intersection, sortBy, uniq, without } from "es-toolkit";
 import { distance } from "fastest-levenshtein";
 import { negate, type Pence } from "../money";
 import { chargesBehind } from "./balance";
 import type { Entry } from "./entries";
 import { type Field, UNREADABLE } from "./field";
 import { isPaidInFull } from "./roles";
+import type { Weighed } from "./signs";
 import { afterRounding, penceOf } from "./sums";
 import type { TaxBand } from "./tax-bands";
-import { type Sign, signsOf, WEIGHTS, type Workings, workingsOf } from "./total-signs";
+import { type Sign, weighAmount, type Workings, workingsOf } from "./total-signs";
 
 const SUMS: Sign[] = ["paidLessChange", "followsFromAbove", "netPlusTax", "partPaid", "itemsAddUp"];
 /** Each rests on different printed figures, so any two confirm each other. */
@@ -16,19 +17,12 @@ const CLEAR_LEAD = 1.5;
 const CLEARLY_PRINTED = 0.98;
 const FAINT = 0.9;
 
-interface Candidate {
-  pence: Pence;
-  signs: Sign[];
-  score: number;
-}
+type Candidate = Weighed<Sign> & { pence: Pence };
 
 export function findTotal(entries: Entry[], bands: TaxBand[]): Field<Pence> {
   const workings = workingsOf(entries, bands);
   const candidates = uniq([...workings.figures.map(penceOf), ...workings.paidLessChangePence]).map(
-    (pence) => {
-      const signs = signsOf(pence, workings);
-      return { pence, signs, score: sumBy(signs, (sign) => WEIGHTS[sign]) };
-    },
+    (pence) => ({ pence, ...weighAmount(pence, workings) }),
   );
   const [best, next] = sortBy(candidates, [({ score }) => -score, ({ pence }) => -pence]);
   if (!best || best.score < 1) return UNREADABLE;
