@@ -4,6 +4,7 @@ import PDFDocument from "pdfkit";
 import sharp from "sharp";
 import { expect, test, vi } from "vitest";
 import { QUICK } from "@/lib/platform/ocr/pace";
+import { QUEUE_RULES } from "@/lib/platform/ocr/queue-rules";
 import { readFields } from "@/lib/platform/ocr/read-fields";
 import { readOnce } from "@/lib/platform/ocr/read-once";
 import { untangled } from "@/lib/platform/ocr/untangle";
@@ -100,6 +101,14 @@ test.each([
 ])("a blank picture %i by %i has no text", async (width, height) => {
   const blank = sharp({ create: { width, height, channels: 3, background: "white" } });
   expect(await readText(await blank.png().toBuffer())).toEqual([]);
+});
+
+test("a reading stopped while both threads spell is refused, and the next is read", async () => {
+  const longRoll = await drawnReceipt(Array(200).fill("Wood screws 40mm, box of 200"));
+  await readText(upright);
+  const timeLimit = vi.spyOn(QUEUE_RULES, "timeLimitMs", "get").mockReturnValue(1000);
+  await expect(readText(longRoll).finally(() => timeLimit.mockRestore())).rejects.toThrow("took too long");
+  expect(valuesOf(await readText(upright))).toMatchObject(SAMPLE_VALUES);
 });
 
 test("damaged and locked files are refused with the reason", async () => {
