@@ -33,6 +33,7 @@ describe("the total", () => {
       "Visa  9.00 | 1.50 VAT 20%  9.00 | Net Total  7.50 | Subtotal  9.00 | Payment  9.00 | Change  0.00",
       900,
     ],
+    ["Total  60.00 | 5p off voucher  2.00- | Total to pay  58.00 | Visa  58.00", 5800],
     ["Fee paid  4.50", 450],
     ["Labour (CIS)  600.00 | Materials  400.00 | VAT 20%  200.00 | Total  1,200.00", 120_000],
     ["Total  120.00 | Late payment charge  40.00 | Amount due if paid late  160.00", 12_000],

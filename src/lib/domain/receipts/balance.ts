@@ -1,3 +1,4 @@
+import { dropRightWhile } from "es-toolkit";
 import { type Pence, sumPence } from "../money";
 import { type Entry, withRole } from "./entries";
 import type { Field } from "./field";
@@ -9,7 +10,7 @@ const NEW_CHARGES = /charges|\bthis\b/i;
 
 /**
  * What a bill itself charges, if `balancePence` is that with arrears added, or with a credit, a
- * deposit or CIS taken off. It is doubtful where it is not printed, and had to be added up.
+ * deposit or CIS taken off. It is doubtful unless it is both printed and what the bill adds up to.
  */
 export function chargesBehind(balancePence: Pence | undefined, entries: Entry[]): Field<Pence> | undefined {
   const balance = withRole(entries, "total", "grand-total", "due").findLast(
@@ -17,21 +18,24 @@ export function chargesBehind(balancePence: Pence | undefined, entries: Entry[])
   );
   if (!balance) return undefined;
   const above = entries.slice(0, entries.indexOf(balance));
-  const addedUp = [above, entries].flatMap(netsWithTax);
-  if (addedUp.includes(balance.pence)) return undefined;
+  const downToTax = dropRightWhile(entries, ({ role }) => role !== "tax");
+  const addedUp = [above, downToTax].flatMap(netsWithTax);
+  const sections = above.filter(namesCharges);
+  const isSumOfSections = sections.length > 1 && sumPence(sections, penceOf) === balance.pence;
+  if (isSumOfSections || addedUp.includes(balance.pence)) return undefined;
 
   const possible = carriedInto(above, entries)
     .map((carried) => signedPenceOf(balance) - carried)
     .filter((pence) => pence > 0 && pence !== balance.pence);
   const printed = entries.find((entry) => namesCharges(entry) && possible.includes(entry.pence));
   const value = printed?.pence ?? possible.find((pence) => addedUp.includes(pence));
-  return value ? { value, doubtful: !printed } : undefined;
+  return value ? { value, doubtful: !printed || !addedUp.includes(value) } : undefined;
 }
 
 /** What a balance may hold besides the charges. A credit brought forward often has no sign. */
 function carriedInto(above: Entry[], entries: Entry[]): Pence[] {
   const [arrears, deducted] = [arrearsIn(entries), deductedIn(above)];
-  const outstanding = above.filter(({ label }) => /outstanding/i.test(label));
+  const outstanding = withRole(above, "due");
   return [arrears - deducted, arrears, -arrears, -deducted, ...outstanding.map(penceOf)];
 }
 
@@ -56,5 +60,5 @@ function deductedIn(entries: Entry[]): Pence {
 
 function namesCharges({ role, label }: Entry): boolean {
   if (role === "item" || role === "extra") return NEW_CHARGES.test(label);
-  return (role === "total" || role === "grand-total") && !DUE.test(label);
+  return (role === "total" || role === "grand-total") && (!DUE.test(label) || NEW_CHARGES.test(label));
 }

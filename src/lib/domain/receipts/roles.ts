@@ -38,9 +38,11 @@ const ASIDE = roughly(
 const BROUGHT_FORWARD = roughly(
   "previous, brought forward, opening, last bill, last invoice, overdue, b/f, b/fwd",
 );
-const ARREARS = /(?<!\bin )arrears|unpaid (?:invoices|bills)/i;
+const ARREARS = /(?<!\bin )arrears|last \S+ bill|unpaid (?:invoices|bills)/i;
 const ROUNDING = roughly("rounding, round adj, adjustment, adj, rnd");
-const DISCOUNT = roughly("discount, disc, saving, promotion, promo, coupon, offers, % off, rebate, diskaun");
+const DISCOUNT = roughly(
+  "discount, disc, saving, promotion, promo, coupon, offers, % off, p off, rebate, diskaun",
+);
 const EXTRA =
   /charge|\S ?chr?g\b|\b(?:service|svc|tip|gratuity|delivery|shipping|postage|carriage|donation|levy)\b/i;
 const CHANGE = roughly("change, cashback, baki, cg");
@@ -50,7 +52,7 @@ const PAYMENT = roughly(
 
 /** Taken off what is left to pay, but not off what is charged. */
 export const DEDUCTION =
-  /\bless\b.*\b(?:cis|tax|retention|on account)\b|\b(?:cis|tax) (?:deduct|withh)|^\W*(?:cis(?: tax)?|retention)(?: at)?[^a-z]*$/i;
+  /\bless\b.*\b(?:cis|tax|retention|on account)\b|\b(?:cis|tax) (?:deduct|withh)|\bpart.?exchange|^\W*(?:cis(?: tax)?|retention)(?: at)?[^a-z]*$/i;
 const NOT_VAT =
   /\bno vat\b|vat return|\b(?:road|vehicle|city|tourist|airport|landfill|income|corporation|council) tax|tax(?:es)?,? (?:and |& |fees|return|advi[cs])/i;
 

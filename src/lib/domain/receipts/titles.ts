@@ -1,17 +1,18 @@
 import type { Pence } from "../money";
-import { type Entry, withRole } from "./entries";
+import type { Entry } from "./entries";
 import type { Row } from "./rows";
 
 const REFUND =
   /^\W*(?:(?:sales|vat|tax|customer|card) ?)?(?:credit ?(?:note|memo)|refund(?: ?receipt)?)(?: ?(?:no|number))?\W*(?:[a-z]{0,4}-?\d[\d/-]*)?$/i;
-const REFUNDED = /^\W*(?:(?:total|amount|card|cash) ?)?(?:refund(?:ed)?|credited)\b/i;
+const REFUNDED =
+  /^\W*(?:(?:total|amount|cash|\w*card|visa|amex) ?)?(?:refund(?:ed)?|credited|credit (?:note )?total)\b/i;
 const NO_SALE =
   /^\W*(?:declined|not authorised|cancelled|quot(?:e|ation)|estimate|pro.?forma(?: invoice)?)[^\w:]*$/i;
 
 /** A credit note often prints its amounts with no sign. Among them, the words may only say how it was paid. */
 export function showsRefund(rows: Row[], entries: Entry[], totalPence: Pence): boolean {
-  // An exchange gives what was brought back a sign, so its total needs none guessed.
-  if (withRole(entries, "item").some((entry) => entry.isNegative) && totalPence > 0) return false;
+  // An exchange opens with what was brought back, with its sign, so none need be guessed.
+  if (entries[0]?.isNegative && totalPence > 0) return false;
   return (
     hasTitle(rows.slice(0, entries[0]?.rowIndex), REFUND) ||
     entries.some(({ label, pence }) => pence === totalPence && REFUNDED.test(label))

@@ -27,7 +27,7 @@ export function findTotal(entries: Entry[], bands: TaxBand[]): Field<Pence> {
   const [best, next] = sortBy(candidates, [({ score }) => -score, ({ pence }) => -pence]);
   if (!best || best.score < 1) return UNREADABLE;
   const charges = chargesBehind(best.pence, entries) ?? chargesBehind(workings.totals.at(-1)?.pence, entries);
-  if (charges) return charges;
+  if (charges && (!charges.doubtful || charges.value !== best.pence)) return charges;
   if (best.signs.includes("negative")) return { value: negate(best.pence), doubtful: true };
   if (isMisread(best, workings)) return { value: workings.summaryPence, doubtful: true };
   const rounded = afterRounding(best.pence, entries);

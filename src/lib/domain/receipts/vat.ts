@@ -80,7 +80,7 @@ function fitsTotal(vatPence: Pence, grossPence: Pence, { rows, entries }: Receip
 function fitsPart(vatPence: Pence, { rows, entries, bands, totalPence }: Receipt): boolean {
   const rates = ratesOn(rows);
   const isAddedOn = itemsSum(entries) + vatPence === totalPence;
-  const parts = withRole(entries, "total", "subtotal", "net", "item").flatMap(({ pence }) =>
+  const parts = withRole(entries, "total", "subtotal", "net", "item", "extra").flatMap(({ pence }) =>
     isAddedOn ? [pence + vatPence] : [pence, pence + vatPence],
   );
   return (
