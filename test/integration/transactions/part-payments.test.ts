@@ -74,6 +74,11 @@ test.each([
   [{ invoiceNumber: "INV-0042" }, "J OKAFOR INV 420", false],
   [{ invoiceNumber: "INV-0042" }, "J OKAFOR 42 MILL LANE", false],
   [{ invoiceNumber: "INV-2026-31" }, "J OKAFOR INV-2026-32", false],
+  [{ invoiceNumber: "INV-26-31" }, "J OKAFOR INV-26-32", false],
+  [{ invoiceNumber: "INV-26-31" }, "J OKAFOR INV 26/031", true],
+  [{ invoiceNumber: "31/26" }, "J OKAFOR INV 26", false],
+  [{ invoiceNumber: "31/2026" }, "J OKAFOR INV 31", true],
+  [{ description: "Final invoice", reference: "12 Mill Lane" }, "J OKAFOR INV 12", false],
 ])("under another name, an invoice with %o is noticed in %s: %s", async (details, wording, isNoticed) => {
   const books = await openWorkspace();
   const invoice = { kind: "invoice", merchant_name: "Birch & Co", ...details };
@@ -81,4 +86,13 @@ test.each([
   await books.importLines([["2026-05-20", wording, 480]], books.idOf("Current Account"));
   await books.approveAll({ category_id: books.idOf("Sales") });
   expect((await books.balances()).Sales).toBe(isNoticed ? -1000_00 : -1400_00);
+});
+
+test("one supplier's invoice 3 doesn't hold back the payment of another's", async () => {
+  const books = await openWorkspace();
+  const bill = { kind: "bill", merchant_name: "Birch & Co", invoiceNumber: "3" };
+  await books.add("2026-05-01", "Licences", -1200, "Software", bill);
+  await books.importLines([["2026-05-20", "J OKAFOR INV 3", -480]], books.idOf("Current Account"));
+  await books.approveAll({ category_id: books.idOf("Software") });
+  expect((await books.balances())["Current Account"]).toBe(-480_00);
 });

@@ -5,7 +5,7 @@ import type { Recorded } from "../recorded";
 const NAMES_NOBODY =
   /^(?:.|the|and|for|from|to|of|mrs?|ms|miss|uk|ltd|limited|card|bank|online|ref|inv|(?:payment|invoice|bill|receipt|sale|purchase|expense|customer|client|supplier|transfer|refund)s?)$/;
 
-const CALLED_AN_INVOICE = /\binv(?:oice)?\W{0,3}(?:no\W{0,3})?(\d+)/gi;
+const CALLED_AN_INVOICE = /\binv(?:oice)?\W{0,3}(?:no\W{0,3})?(\d+(?:[-/]\d+)*)/gi;
 
 export type Worded = Pick<Recorded, "description" | "payee" | "reference" | "invoiceNumber">;
 
@@ -24,15 +24,16 @@ function leadOf(text: string): string | undefined {
 }
 
 /** A number too short to tell anything alone still does when it is called an invoice: `INV-0042` is `Invoice 42`. */
-function invoicesIn(text: string): string[] {
-  return [...text.matchAll(CALLED_AN_INVOICE)]
-    .map(([, digits]) => Number(digits))
-    .filter(isNoYear)
-    .map((number) => `invoice ${number}`);
+function invoicesIn({ description, reference, invoiceNumber }: Worded): string[] {
+  const quoted = compact([description, reference]).flatMap((text) => [...text.matchAll(CALLED_AN_INVOICE)]);
+  return [invoiceNumber, ...quoted.map(([, number]) => number)]
+    .map((number) => (number?.match(/\d+/g) ?? []).filter(isNoYear).map(Number))
+    .filter((parts) => parts.length > 0)
+    .map((parts) => `invoice ${parts.join("-")}`);
 }
 
-function isNoYear(number: number | string): boolean {
-  return !/^20\d\d$/.test(String(number));
+function isNoYear(number: string): boolean {
+  return !/^20\d\d$/.test(number);
 }
 
 function clues(kind: string, words: (string | undefined)[]): string[] {
@@ -40,18 +41,22 @@ function clues(kind: string, words: (string | undefined)[]): string[] {
 }
 
 /** A bank's wording starts with who was paid, but a person's may start with what for, such as "Rent". */
-export function wordingOf({ description, payee, reference, invoiceNumber }: Worded): Wording {
+export function wordingOf(row: Worded & Partial<Pick<Recorded, "kind">>): Wording {
+  const { kind, description, payee, reference, invoiceNumber } = row;
   const references = compact([reference, invoiceNumber]).join(" ");
   const everything = `${description} ${payee ?? ""} ${references}`;
-  const invoices = invoicesIn(`${everything} invoice ${invoiceNumber?.match(/\d+/g)?.at(-1) ?? ""}`);
+  const invoices = invoicesIn(row);
   const words = [...wordsOf(everything), ...(everything.match(/\d+/g) ?? []), ...invoices];
-  const numbers = [...(references.match(/\d{3,}/g) ?? []).filter(isNoYear), ...invoices];
+  const longNumbers = (references.match(/\d{3,}/g) ?? []).filter(isNoYear);
+  const numbers = [...longNumbers, ...invoices];
+  // A business has one invoice 3 of its own, but every supplier has another.
+  const identifying = kind === "invoice" ? numbers : longNumbers;
   const name = leadOf(payee ?? "");
   const whole = `whole:${wordsOf(description).join(" ")}`;
   return {
     words: new Set(words),
     numbers,
-    asRecord: new Set([whole, ...clues("in record", words), ...clues("in line", [name, ...numbers])]),
+    asRecord: new Set([whole, ...clues("in record", words), ...clues("in line", [name, ...identifying])]),
     asLine: [whole, ...clues("in record", [name, leadOf(description)]), ...clues("in line", words)],
   };
 }
