@@ -102,6 +102,19 @@ test("a flat-rate refund that names no supplier goes with the latest purchase in
   expect((await vatReturn(Q2).boxes())[3]).toBe(-100);
 });
 
+test.each(["TRAILER WORLD REFUND", "Money back"])(
+  "a flat-rate refund of a small asset's whole price repays nothing, though a large one came later: %s",
+  async (description) => {
+    const { post, register, vatReturn } = await vatBooks();
+    await register(FLAT_RATE);
+    await post("2026-03-01", -480_00, "Vans", { description: "TRAILER WORLD" });
+    await post("2026-03-20", -3000_00, "Vans", { description: "TRAILER WORLD" });
+    await post("2026-04-02", 480_00, "Vans", { description });
+
+    expect((await vatReturn(Q2).boxes())[3]).toBe(0);
+  },
+);
+
 test("goods sent from Northern Ireland to the EU are flat-rate turnover, and still fill box 8", async () => {
   const { post, register, vatReturn } = await vatBooks();
   await register(FLAT_RATE);

@@ -11,7 +11,7 @@ export interface AssetDealing extends Pick<VatLine, "netPence" | "vatPence" | "s
   wording: Wording;
 }
 
-/** Nothing ties a refund to its purchase, so it is the latest that fits: from that supplier, or else in that category. */
+/** Nothing ties a refund to its purchase, so it is sought with that supplier, or else in that category. */
 function purchaseRefunded(
   refund: AssetDealing,
   purchases: readonly AssetDealing[],
@@ -19,10 +19,12 @@ function purchaseRefunded(
   const fitting = purchases.filter(
     (purchase) => purchase.supplyDay <= refund.supplyDay && grossOf(purchase) >= -grossOf(refund),
   );
-  return (
-    fitting.findLast(({ wording }) => nameTheSame(wording, refund.wording)) ??
-    fitting.findLast(({ accountIds }) => intersection(accountIds, refund.accountIds).length > 0)
+  const fromSupplier = fitting.filter(({ wording }) => nameTheSame(wording, refund.wording));
+  const inCategory = fitting.filter(
+    ({ accountIds }) => intersection(accountIds, refund.accountIds).length > 0,
   );
+  const likely = fromSupplier.length > 0 ? fromSupplier : inCategory;
+  return likely.findLast((purchase) => grossOf(purchase) === -grossOf(refund)) ?? likely.at(-1);
 }
 
 /** The refunds whose VAT goes back to HMRC under the flat rate, however small they are. Takes dealings oldest first. */
