@@ -19,9 +19,9 @@ export class ApiError extends Error {
     super(message);
   }
 
-  /** The call was not refused, so asking again may work. */
+  /** The server was out of reach, busy or at fault, so asking again may work. */
   get isPassing(): boolean {
-    return this.status === 0 || this.status >= 500;
+    return this.status === 0 || this.status === 429 || this.status >= 500;
   }
 }
 

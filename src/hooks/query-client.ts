@@ -19,7 +19,13 @@ export function createQueryClient(): QueryClient {
     if ([401, 403].includes(error.status)) void client.invalidateQueries({ queryKey: [sessionCall.path] });
   }
   const client = new QueryClient({
-    queryCache: new QueryCache({ onError }),
+    queryCache: new QueryCache({
+      onError(error, query) {
+        // What is gone, or no longer theirs to see, must not come back on screen while it is asked for again.
+        if ([403, 404].includes(error.status)) query.setState({ data: undefined });
+        onError(error);
+      },
+    }),
     mutationCache: new MutationCache({ onError }),
     defaultOptions: {
       queries: {

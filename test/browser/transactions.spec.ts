@@ -1,7 +1,10 @@
 import { readFile } from "node:fs/promises";
 import { range } from "es-toolkit";
 import { addCompanyCall } from "@/lib/contracts/companies";
+import { unlinkCustomerCall } from "@/lib/contracts/customers";
+import { links } from "@/lib/contracts/links";
 import { addDays } from "@/lib/domain/day";
+import { linkWith, newAppUser } from "../support/app-users";
 import { bookkeeper } from "../support/bookkeeper";
 import { expect, expectFinishedScreen, test } from "../support/browser";
 
@@ -156,4 +159,23 @@ test("a failed load or export says so, and can be tried again", async ({ page, s
   await page.route("**/transaction-manager/export*", (route) => route.fulfill({ status: 502 }));
   await page.getByRole("button", { name: "Export Data" }).click();
   await expect(page.getByText("Failed to download export: 502")).toBeVisible();
+});
+
+test("rows seen earlier don't stay on screen once the books have closed to the practice", async ({
+  page,
+  staff,
+  app,
+}) => {
+  const user_id = await linkWith(staff, await newAppUser(app.visitor));
+  await bookkeeper(staff, { user_id }).importLines([["2026-05-04", "TRAINLINE", -84.5]]);
+  await page.goto(links.books({ customer: user_id }));
+  const list = page.getByRole("region", { name: "Transactions", exact: true });
+  await expect(list).toContainText("TRAINLINE");
+  await list.getByRole("searchbox").fill("boiler");
+  await expect(list).not.toContainText("TRAINLINE");
+
+  await staff.call(unlinkCustomerCall, { customer_id: user_id });
+  await list.getByRole("searchbox").clear();
+  await expect(list.getByRole("button", { name: "Retry" })).toBeVisible();
+  await expect(list).not.toContainText(/TRAINLINE|84\.50/);
 });
