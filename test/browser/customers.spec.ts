@@ -189,3 +189,23 @@ test("a new client's VAT scheme and quarters are asked for with the number", asy
     [{ scheme: "flat_rate", stagger: "may", flat_rate_percent: 12.5 }],
   );
 });
+
+test("a mistyped flat rate doesn't stop a client being added on another scheme", async ({ page, staff }) => {
+  await page.goto("/dashboard/users");
+  await button(page, "Add Client").first().click();
+  const dialog = page.getByRole("dialog");
+  await dialog.getByLabel("First name").fill("Owen");
+  await dialog.getByLabel("Email or phone").fill("owen@kettle.example");
+  await dialog.getByLabel("Company name").fill("Copper Kettle Ltd");
+  await dialog.getByLabel("VAT number").fill("980 7806 84");
+  await dialog.getByLabel("VAT scheme").selectOption("Flat rate");
+  await dialog.getByLabel("Flat rate (%)").fill("125");
+  await dialog.getByLabel("VAT scheme").selectOption("Cash accounting");
+  await button(dialog, "Add Client").click();
+  await expect(page.getByRole("dialog", { name: "Customer Details" })).toBeVisible();
+
+  const [{ pk }] = (await staff.call(listCompaniesCall, {})).companies;
+  expect((await staff.call(getCompanyCall, { pk })).company.vat_registrations).toMatchObject([
+    { scheme: "cash", flat_rate_percent: null },
+  ]);
+});

@@ -21,12 +21,11 @@ interface VatTermsFieldsProps<Values extends FieldValues, Submitted> {
   field: (name: keyof Fields) => Pick<BoundProps<Values, Submitted>, "control" | "name">;
 }
 
-/** The scheme and periods, for a `FieldGrid`. */
-export function VatTermsFields<Values extends FieldValues, Submitted>({
+function FlatRateFields<Values extends FieldValues, Submitted>({
   field,
 }: VatTermsFieldsProps<Values, Submitted>): ReactNode {
-  const scheme = useWatch(field("scheme")) as Fields["scheme"];
-  const flatRate = useController(field("flat_rate_percent"));
+  // A mistyped rate that stayed in the form once hidden would stop it saving, with nothing to say why.
+  const flatRate = useController({ ...field("flat_rate_percent"), shouldUnregister: true });
   const [sector, setSector] = useState<number>();
 
   function chooseSector(index: number): void {
@@ -36,27 +35,33 @@ export function VatTermsFields<Values extends FieldValues, Submitted>({
 
   return (
     <>
+      <Field label="Sector" hint="Fills in HMRC's rate">
+        {(described) => <Combobox {...described} options={SECTORS} value={sector} onChange={chooseSector} />}
+      </Field>
+      <NumberField
+        {...field("flat_rate_percent")}
+        label="Flat rate (%)"
+        hint="Before any first-year discount"
+        required
+      />
+    </>
+  );
+}
+
+/** The scheme and periods, for a `FieldGrid`. */
+export function VatTermsFields<Values extends FieldValues, Submitted>({
+  field,
+}: VatTermsFieldsProps<Values, Submitted>): ReactNode {
+  const scheme = useWatch(field("scheme")) as Fields["scheme"];
+  return (
+    <>
       <SelectField
         {...field("scheme")}
         label="VAT scheme"
         options={optionsOf(VAT_SCHEME_LABELS)}
         className="sm:col-span-2"
       />
-      {scheme === "flat_rate" && (
-        <>
-          <Field label="Sector" hint="Fills in HMRC's rate">
-            {(described) => (
-              <Combobox {...described} options={SECTORS} value={sector} onChange={chooseSector} />
-            )}
-          </Field>
-          <NumberField
-            {...field("flat_rate_percent")}
-            label="Flat rate (%)"
-            hint="Before any first-year discount"
-            required
-          />
-        </>
-      )}
+      {scheme === "flat_rate" && <FlatRateFields field={field} />}
       <SelectField
         {...field("stagger")}
         label="VAT returns"
