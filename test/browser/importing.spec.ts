@@ -53,6 +53,46 @@ test("a file that can't be read says why, and a doubtful one asks", async ({ pag
   await expectFinishedScreen(page, "import-mapping");
 });
 
+test("whatever was answered or guessed about which way the money went can be changed", async ({
+  page,
+  staff,
+}) => {
+  const { dialog, press, choose } = await openTab({ page, staff }, "imports");
+  const moneyOut = dialog.getByRole("group", { name: "Money out" });
+  async function change(label: string, answer: string, before: string, after: string) {
+    await expect(moneyOut).toContainText(before);
+    await press("Change");
+    await dialog.getByLabel(label).selectOption(answer);
+    await expect(moneyOut).toContainText(after);
+  }
+  async function next(text: string) {
+    await press("Choose Another File");
+    await choose(typed(text));
+  }
+  await press("Import a Bank File");
+
+  await choose(typed("Date,Details,Debit,Credit,Balance\n01/09/2026,A,9,,109\n02/09/2026,B,,3,106"));
+  await press("Money in, as in a cash book");
+  await change("A debit is", "money-out", "£3.00", "£9.00");
+  await expect(dialog.getByLabel(/no plus|positive amount|In or out|Net of fee/)).toHaveCount(0);
+
+  await next("Date,Details,Amount\n01/09/2026,Invoice 1,+9\n02/09/2026,Invoice 2,3");
+  await press("Money in: a plus changes nothing");
+  await change("An amount with no plus or CR is", "money-out", "£0.00", "£3.00");
+  await dialog.getByLabel("Dates start with").scrollIntoViewIfNeeded();
+  await expectFinishedScreen(page, "import-signs");
+
+  await next("Date,Details,Amount,Band\n01/09/2026,A,9,C\n02/09/2026,B,3,D");
+  await press("C is money in, and D is money out");
+  await change("In or out column", "None", "£3.00", "£0.00");
+
+  await next("Date,Details,Amount,Sort\n01/09/2026,Takings,9,Deposit\n02/09/2026,Float,3,Withdrawal");
+  await change("Type column", "3", "£0.00", "£3.00");
+
+  await next("Date,Details,Gross,Fee,Net,Settled\n01/09/2026,A,-12,1,-10,-13");
+  await change("Net of fee column", "5", "£10.00", "£13.00");
+});
+
 test("a trial balance comes in from QuickBooks, and goes out to Xero", async ({ page, staff }) => {
   const { dialog, press, choose } = await openTab({ page, staff }, "packages");
   await press("Import trial balance");

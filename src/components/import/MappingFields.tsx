@@ -12,30 +12,44 @@ export const MEANINGS = optionsOf({
   balance: "Balance",
   moneyIn: "Money in",
   moneyOut: "Money out",
-  fee: "Fee",
+  type: "Type",
   status: "Status",
+  direction: "In or out",
+  fee: "Fee",
+  net: "Net of fee",
 });
 
-const RULES = [
-  {
+const RULES = {
+  positive: {
     name: "positive_is",
     label: "A positive amount is",
     answers: { "money-in": "Money in", "money-out": "Money out, as on a card" },
   },
-  {
+  debit: {
+    name: "positive_is",
+    label: "A debit is",
+    answers: { "money-in": "Money in, as in a cash book", "money-out": "Money out, as on a card or loan" },
+  },
+  unmarked: {
+    name: "unmarked",
+    label: "An amount with no plus or CR is",
+    answers: { "money-in": "Money in", "money-out": "Money out" },
+  },
+  dates: {
     name: "date_order",
     label: "Dates start with",
     answers: { "day-first": "The day", "month-first": "The month" },
   },
-] as const;
+} as const;
 
 interface MappingFieldsProps {
-  mapping: ImportResult["layout"]["mapping"];
+  layout: ImportResult["layout"];
   choices: ImportChoices;
   onChoose: (choices: ImportChoices) => void;
 }
 
-export function MappingFields({ mapping, choices, onChoose }: MappingFieldsProps): ReactNode {
+export function MappingFields({ layout, choices, onChoose }: MappingFieldsProps): ReactNode {
+  const { mapping } = layout;
   const columns = [
     { value: null, label: "None" },
     ...(mapping?.available ?? []).map(({ heading, example }, value) => ({
@@ -43,11 +57,11 @@ export function MappingFields({ mapping, choices, onChoose }: MappingFieldsProps
       label: example ? `${heading} (${example})` : heading,
     })),
   ];
-  const hasSignedAmounts = !mapping || mapping.columns.amount != null;
+  const rules = [...layout.sign_doubts.map((doubt) => RULES[doubt]), RULES.dates];
   return (
     <FieldGrid>
       {mapping &&
-        MEANINGS.map(({ value: meaning, label }) => (
+        meaningsBeside(mapping.columns).map(({ value: meaning, label }) => (
           <Field key={meaning} label={`${label} column`}>
             {(control) => (
               <Select
@@ -61,25 +75,31 @@ export function MappingFields({ mapping, choices, onChoose }: MappingFieldsProps
             )}
           </Field>
         ))}
-      {RULES.filter(({ name }) => name !== "positive_is" || hasSignedAmounts).map(
-        ({ name, label, answers }) => (
-          <Field key={name} label={label}>
-            {(control) => (
-              <Select<string | null>
-                {...control}
-                options={[
-                  ...(choices[name] ? [] : [{ value: null, label: "As the file suggests" }]),
-                  ...optionsOf<string>(answers),
-                ]}
-                value={choices[name] ?? null}
-                onChange={(answer) => onChoose({ [name]: answer })}
-              />
-            )}
-          </Field>
-        ),
-      )}
+      {rules.map(({ name, label, answers }) => (
+        <Field key={label} label={label}>
+          {(control) => (
+            <Select<string | null>
+              {...control}
+              options={[
+                ...(choices[name] ? [] : [{ value: null, label: "As the file suggests" }]),
+                ...optionsOf<string>(answers),
+              ]}
+              value={choices[name] ?? null}
+              onChange={(answer) => onChoose({ [name]: answer })}
+            />
+          )}
+        </Field>
+      ))}
     </FieldGrid>
   );
+}
+
+/** Only a single column of amounts takes its direction from another, and a net counts only beside a fee. */
+function meaningsBeside({ amount, fee }: NonNullable<ImportChoices["columns"]>): typeof MEANINGS {
+  return MEANINGS.filter(({ value }) => {
+    if (value === "net") return amount != null && fee != null;
+    return value !== "direction" || amount != null;
+  });
 }
 
 /** A column has one meaning, so giving it another takes it from the last. */

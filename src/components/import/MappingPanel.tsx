@@ -45,7 +45,7 @@ export function MappingPanel({ companyPk, layout, choices, onChoose }: MappingPa
   );
   return (
     <Panel title="How the file is read" actions={actions} padded>
-      {isChanging && <MappingFields mapping={mapping} choices={choices} onChoose={onChoose} />}
+      {isChanging && <MappingFields layout={layout} choices={choices} onChoose={onChoose} />}
       {!isChanging && mapping && <Facts facts={inUse} className="grid-cols-2 sm:grid-cols-4" />}
       {!isChanging && !mapping && (
         <p className="text-ink-soft">This format has no columns to choose between.</p>

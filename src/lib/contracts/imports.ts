@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { SIGN_DOUBTS } from "@/lib/domain/statements/choices";
 import { SYNONYMS } from "@/lib/domain/statements/meanings";
 import { defineCall } from "./call";
 import { acknowledgement, booksRef, day, flag, instant, integerId, jsonField, keyOf, money } from "./fields";
@@ -72,6 +73,7 @@ const importResult = z.object({
     mapping: z
       .object({ available: z.array(z.object({ heading: z.string(), example: z.string() })), columns })
       .nullable(),
+    sign_doubts: z.array(z.enum(SIGN_DOUBTS)),
   }),
   preview_token: z.string(),
 });

@@ -66,3 +66,16 @@ test("a remembered answer settles the same doubt, and leaves a clear file alone"
   expect((await read(plain(sale), {}, remembered)).question.topic).toBe("positiveIs");
   expect(await firstAmount(plain(sale, "02/09/2026,Rent,-800.00"))).toBe(50000);
 });
+
+// prettier-ignore
+test.each([
+  [plain("01/09/2026,A,-9"), {}, ["positive"]],
+  [plain("01/09/2026,A,9 CR", "02/09/2026,B,3"), {}, ["unmarked"]],
+  [plain("01/09/2026,A,+9", "02/09/2026,B,+3"), {}, ["positive"]],
+  [strayPlus, { unmarked: "money-in" }, ["unmarked", "positive"]],
+  ["Date,Details,Amount,Dr/Cr\n01/09/2026,A,9,DR\n02/09/2026,B,3,CR", {}, []],
+  ["Date,Details,Debit,Credit,Balance\n01/09/2026,A,9,,91\n02/09/2026,B,,3,94", {}, []],
+  ["Date,Details,Debit,Credit,Balance\n01/09/2026,A,9,,109\n02/09/2026,B,,3,106", { positiveIs: "money-in" }, ["debit"]],
+])("says which signs a choice could turn round in %j", async (file, choices, doubts) => {
+  expect((await read(file, choices)).signDoubts).toEqual(doubts);
+});

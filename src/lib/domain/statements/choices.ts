@@ -14,6 +14,10 @@ export interface Choices {
   fees?: "included" | "separate";
 }
 
+/** What may go either way in a file. `positiveIs` settles the first two. */
+export const SIGN_DOUBTS = ["positive", "debit", "unmarked"] as const;
+export type SignDoubt = (typeof SIGN_DOUBTS)[number];
+
 /** Answers that say nothing of the next file in the same layout. */
 export const TRUE_OF_ONE_FILE = ["sheet", "unmarked"] as const;
 

@@ -1,11 +1,11 @@
-import { findKey } from "es-toolkit";
+import { compact, findKey, uniq } from "es-toolkit";
 import type { Day } from "../day";
 import { Refusal } from "../refusal";
 import type { Columns } from "../tables/header";
 import { type OpenedFile, openFile, sheetsOf } from "../tables/open-file";
 import { splitByAccount } from "./accounts";
 import { buildStatement } from "./build-statement";
-import { ChoiceNeeded, type Choices, type Question } from "./choices";
+import { ChoiceNeeded, type Choices, type Question, type SignDoubt } from "./choices";
 import { contentsOf, describeColumns } from "./column-contents";
 import { hashOfWords } from "./fingerprint";
 import { isCamt, readCamt } from "./formats/camt";
@@ -33,6 +33,8 @@ export interface StatementFile {
   skipped: SkippedRow[];
   /** Null for formats that have no columns to choose between. */
   mapping: { available: { heading: string; example: string }[]; columns: Columns<Meaning> } | null;
+  /** Those that a choice could settle the other way. */
+  signDoubts: SignDoubt[];
 }
 
 export type StatementReading = StatementFile | { layoutKey: string; question: Question };
@@ -110,15 +112,17 @@ function readSource(
   const source = { ...found, table: { ...found.table, columns } };
 
   const { read, skipped } = readRows(source.table, source.layout, today, choices);
-  const settled: Choices = signUnmarked(read, source, choices)
-    ? { ...choices, positiveIs: "money-in" }
-    : choices;
+  const unmarked = signUnmarked(read, source, choices);
+  const isSignedByMarks = unmarked === "money-out";
+  const settled: Choices = isSignedByMarks ? { ...choices, positiveIs: "money-in" } : choices;
   const accounts = splitByAccount(read, source).map((account) => settleAmounts(account, source, settled));
+  const otherDoubts = isSignedByMarks ? [] : uniq(accounts.flatMap((account) => account.signDoubts));
   return {
     statements: accounts.flatMap((account) => buildStatement(account, source.layout.bank ?? null) ?? []),
     skipped: [...(source.skipped ?? []), ...skipped, ...accounts.flatMap((account) => account.skipped)].sort(
       (one, other) => one.line - other.line,
     ),
     mapping: hasColumns ? { available: describeColumns(source.table), columns } : null,
+    signDoubts: compact([unmarked && "unmarked", ...otherDoubts]),
   };
 }

@@ -1,7 +1,8 @@
+import { compact } from "es-toolkit";
 import { negate } from "../money";
 import type { AccountLines } from "./accounts";
-import { isCashBook } from "./cash-book";
-import type { Choices } from "./choices";
+import { whatDebitIs } from "./cash-book";
+import type { Choices, SignDoubt } from "./choices";
 import { takeFees } from "./fees";
 import { signOfx } from "./formats/ofx-signs";
 import type { Source } from "./formats/source";
@@ -13,6 +14,7 @@ import { signUnsigned } from "./unsigned";
 export interface SettledAccount extends AccountLines {
   kind: StatementKind;
   skipped: SkippedRow[];
+  signDoubts: SignDoubt[];
 }
 
 const UNDIRECTED = { reason: "Nothing shows whether it is money in or money out" };
@@ -31,11 +33,12 @@ export function settleAmounts(written: AccountLines, source: Source, choices: Ch
   for (const line of undirected ?? []) skips.set(line, UNDIRECTED);
   const lines = kept();
 
-  const isReversed =
-    "amount" in columns && !undirected && positiveIs(account, source, choices) === "money-out";
+  const isSigned = "amount" in columns && !undirected;
+  const isReversed = isSigned && positiveIs(account, source, choices) === "money-out";
   if (isReversed) turnRound(lines);
   if (!("net" in columns)) takeFees(lines, source.layout, choices.fees);
-  if (isCashBook(account, source, choices)) turnRound(lines);
+  const debitIs = whatDebitIs(account, source, choices);
+  if (debitIs === "money-in") turnRound(lines);
 
   const showsAmountOwed = runsAgainstBalance(lines);
   if (showsAmountOwed) for (const line of lines) line.balancePence &&= negate(line.balancePence);
@@ -46,6 +49,7 @@ export function settleAmounts(written: AccountLines, source: Source, choices: Ch
     lines,
     kind: account.stated.kind ?? (isCard ? "card" : "bank"),
     skipped: Array.from(skips, ([{ line }, { reason }]) => ({ line, reason })),
+    signDoubts: compact([(isSigned || source.format === "ofx") && "positive", debitIs && "debit"]),
   };
 }
 

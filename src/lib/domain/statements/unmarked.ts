@@ -12,27 +12,28 @@ import type { StatementLine } from "./statement";
 const CREDIT_MARK = /c(r|$)|(?<!e)\+/i;
 
 /**
- * Where only credits are marked, with CR or a plus, the other amounts are money out. True if any line was signed.
+ * Where only credits are marked, with CR or a plus, the other amounts are money out.
+ * Gives the way that it took them to go, if the file has any.
  */
 export function signUnmarked(
   { rows, lines }: ReadRows,
   { table, layout }: Source,
   choices: Choices,
-): boolean {
+): Choices["unmarked"] {
   const { amount, net, direction } = table.columns;
-  if ((net ?? direction) !== undefined || lines.some((line) => line.amountPence < 0)) return false;
+  if ((net ?? direction) !== undefined || lines.some((line) => line.amountPence < 0)) return undefined;
   const written = columnOf(rows, amount);
   const marked = lines.filter((line, at) => CREDIT_MARK.test(written[at] ?? ""));
   const saysCredit = written.some((cell) => /c/i.test(cell));
   // Where every plus is on an expense, the types know better.
-  if (!saysCredit && marked.every((line) => isTypedOut(line) && !isMoneyBack(line))) return false;
+  if (!saysCredit && marked.every((line) => isTypedOut(line) && !isMoneyBack(line))) return undefined;
   const unmarked = difference(lines, marked).filter((line) => directionOf(line.type) !== "in");
+  if (unmarked.length === 0) return undefined;
 
   const isMeant = saysCredit || layout.kind === "card" || hasCardRepayment(marked);
   const answer = choices.unmarked ?? (isMeant ? "money-out" : whatNoPlusIs(lines, marked, unmarked, choices));
-  if (answer === "money-in") return false;
-  turnRound(unmarked);
-  return unmarked.length > 0;
+  if (answer === "money-out") turnRound(unmarked);
+  return answer;
 }
 
 /** A plus may be a slip if it is the only one, or if rows worded just the same go without. */

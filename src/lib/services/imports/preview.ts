@@ -59,7 +59,12 @@ export function previewOf(file: ReadFile, plan: readonly Placing[], dates: Dates
     import_id: null,
     matched: 0,
     statements,
-    layout: { key: file.layoutKey, is_remembered: file.isRemembered, mapping: file.mapping },
+    layout: {
+      key: file.layoutKey,
+      is_remembered: file.isRemembered,
+      mapping: file.mapping,
+      sign_doubts: file.signDoubts,
+    },
     preview_token: tokenOf([statements, file.skipped]),
   };
 }
