@@ -27,6 +27,31 @@ describe("the queue", () => {
     expect([pending, back_test.tried, await books.balances()]).toEqual([4, 0, {}]);
   });
 
+  test("reads a reference that has a column of its own, and learns each purpose apart", async () => {
+    const books = await reviewedBooks();
+    const pay = (month: string) =>
+      books.upload(`Date,Description,Reference,Amount
+2025-${month}-25,Maya Holt,SALARY ${month},-900
+2025-${month}-26,Maya Holt,RENT ${month},-900`);
+    const suggested = async () =>
+      (await books.queued()).map(({ suggestion }) => [suggestion.source, suggestion.coding.category_id]);
+
+    await pay("01");
+    const [salary, rent] = await books.queued();
+    expect([salary.suggestion.reason, rent.suggestion.reason]).toEqual([
+      "Looks like wages",
+      "Looks like rent",
+    ]);
+    await books.approve([salary]);
+    await books.approve([rent], "7100");
+
+    await pay("02");
+    expect(await suggested()).toEqual([
+      ["history", salary.suggestion.coding.category_id],
+      ["history", books.idOf("7100")],
+    ]);
+  });
+
   test("offers a weak guess as a runner-up only, so that approving the line as it stands posts nothing", async () => {
     const books = await reviewedBooks();
     const categories = ["5000", "7100", "7230", "7410", "7420", "7700"];

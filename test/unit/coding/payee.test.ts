@@ -1,6 +1,8 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { payeeOf } from "@/lib/domain/coding/payee";
+import { readNarrative } from "@/lib/domain/coding/payee";
+
+const payeeOf = (description) => readNarrative({ description }).payee;
 
 const WORDINGS = {
   "Cafe Marlow": [

@@ -156,3 +156,17 @@ describe("other clients", () => {
     expect(choose({ otherClients: [coded(5, "A SAMPLE", accountCode)] }, "A SAMPLE")).toBeNull();
   });
 });
+
+test.each([
+  ["Oakfield Estates", "RENT SEP", -750_00, "Oakfield Estates", "Looks like rent"],
+  ["Aviva", "Pension", -90_00, "Aviva", "Looks like a workplace pension"],
+  ["HMRC", "123PA00012345", -90_00, "HMRC PAYE", expect.stringContaining("PAYE")],
+  ["Charges", "Quarterly", -9_00, "Charges", "Looks like a bank fee"],
+  ["J Okafor", "Monthly fee", -90_00, "J Okafor", undefined],
+  ["J Okafor", "HMRC enquiry", -90_00, "J Okafor", undefined],
+  ["J Okafor", "Copper Kettle Cafe", -90_00, "J Okafor", undefined],
+  ["J Okafor", "Thank you", 90_00, "J Okafor", "Looks like money from a customer"],
+])("%s is read with its reference, %s", (description, reference, amountPence, name, reason) => {
+  const [{ payee, choice }] = suggestAll([{ ...line(description, amountPence), reference }]).suggestions;
+  expect([payee.name, choice?.reason]).toEqual([name, reason]);
+});

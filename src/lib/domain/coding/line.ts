@@ -9,6 +9,8 @@ export interface BankLine {
   id?: string;
   day: Day;
   description: string;
+  /** Where the bank gives it apart from the description. */
+  reference?: string | null;
   /** Money out is negative. */
   amountPence: Pence;
   bankAccountId?: string;

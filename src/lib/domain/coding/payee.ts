@@ -1,6 +1,7 @@
-import { capitalize } from "es-toolkit";
+import { capitalize, difference, memoize } from "es-toolkit";
 import { merchantIn, purposeIn } from "./knowledge/recognise";
 import type { Treatment } from "./knowledge/treatment";
+import type { BankLine } from "./line";
 import { isChangeable, withoutBankNoise, wordsOf } from "./wording";
 
 export interface Payee {
@@ -9,9 +10,11 @@ export interface Payee {
   key: string;
 }
 
-/** All that can be told from a description alone. */
+export type Narrative = Pick<BankLine, "description" | "reference">;
+
+/** All that can be told from a narrative alone. */
 export interface Reading {
-  /** Shared by descriptions that read alike. */
+  /** Shared by narratives that read alike. */
   signature: string;
   payee: Payee;
   /** The words that stay the same from one payment to the next. */
@@ -19,25 +22,37 @@ export interface Reading {
   treatment: Treatment | undefined;
 }
 
-export type Reader = (description: string) => Reading;
+export type Reader = (narrative: Narrative) => Reading;
 
 const AFTER_A_NAME =
   /^(?:[,/-]|ltd\.?|limited|plc|llp|inc|inv|invoice|ref\b.*|reference|mandate|rent|salary|wages|dividends?|expenses|loan|gbr?)$/i;
 const SMALL_WORDS = new Set(["the", "and", "mr", "mrs", "ms", "miss", "uk"]);
 
-export function readDescription(description: string): Reading {
+/** A reference may say what a payment was for, but never who was paid. */
+export function readNarrative({ description, reference }: Narrative): Reading {
   const text = withoutBankNoise(description);
-  const allWords = wordsOf(text);
-  const words = allWords.filter((word) => !isChangeable(word));
-  const merchant = merchantIn(allWords);
+  const described = wordsOf(text);
+  const quoted = reference ? difference(wordsOf(withoutBankNoise(reference)), described) : [];
+  const [said, added] = [lasting(described), lasting(quoted)];
+  const words = [...said, ...added];
+  const merchant = merchantIn(described, quoted);
   const name = merchant?.name ?? nameIn(text);
   const key = keyOf(name);
-  const treatment = purposeIn(words, merchant);
+  const treatment = purposeIn(said, added, merchant);
   return { signature: [key, treatment?.looksLike, ...words].join(), payee: { name, key }, words, treatment };
 }
 
-export function payeeOf(description: string): Payee {
-  return readDescription(description).payee;
+export function textOf({ description, reference }: Narrative): string {
+  return reference ? `${description}\n${reference}` : description;
+}
+
+/** Reads each narrative only once. */
+export function newReader(): Reader {
+  return memoize(readNarrative, { getCacheKey: textOf });
+}
+
+function lasting(words: string[]): string[] {
+  return words.filter((word) => !isChangeable(word));
 }
 
 function nameIn(text: string): string {

@@ -25,7 +25,7 @@ export function ruleFinder(
 ): (line: BankLine) => CodingRule | undefined {
   const phrased = rules.map((rule) => ({ rule, phrase: phraseOf(rule.payee) }));
   return (line) => {
-    const text = `${phraseOf(read(line.description).payee.name)}|${phraseOf(line.description)}`;
+    const text = `${phraseOf(read(line).payee.name)}|${phraseOf(line.description)}`;
     const fitting = phrased.filter(({ rule, phrase }) => text.includes(phrase) && isWithinLimits(line, rule));
     return maxBy(fitting, ({ rule }) => narrowness(rule))?.rule;
   };

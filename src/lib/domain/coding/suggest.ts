@@ -1,4 +1,4 @@
-import { memoize, uniqBy } from "es-toolkit";
+import { uniqBy } from "es-toolkit";
 import type { BusinessKind } from "../business";
 import { type BackTest, replayHistory } from "./learning/back-test";
 import { isFamiliar } from "./learning/calibration";
@@ -8,7 +8,7 @@ import { Learner } from "./learning/learner";
 import type { Share } from "./learning/shares";
 import { noteSettings, sighter, type Sighting } from "./learning/sighting";
 import { type BankLine, type CodedLine, directionOf, inLearningOrder } from "./line";
-import { type Payee, readDescription, type Reader } from "./payee";
+import { newReader, type Payee, type Reader } from "./payee";
 import type { CodingRule } from "./rules";
 import { type Ballot, practiceHabits } from "./sources/practice";
 import type { Category, Chart, Choice, Coding, Proposal } from "./sources/proposal";
@@ -46,7 +46,7 @@ export const RUNNERS_UP = 3;
 export function suggestFor<Line extends BankLine>(
   lines: readonly Line[],
   books: Books,
-  read: Reader = memoize(readDescription),
+  read: Reader = newReader(),
 ): Suggestions<Line> {
   const { kind, accounts, history, rules = [], otherClients = [], untested = false } = books;
   const chart = { kind, categories: new Map(accounts.map((account) => [account.code, account])) };

@@ -1,7 +1,7 @@
 import { clamp } from "es-toolkit";
 import type { Split } from "../books/splits";
 import { isOnCredit, type Movement } from "../books/transaction";
-import { readDescription } from "../coding/payee";
+import { readNarrative } from "../coding/payee";
 import { addDays, ALL_TIME, type Day, laterOf } from "../day";
 import type { Chart } from "../ledger/account";
 import { CONTROL_CODES } from "../ledger/chart";
@@ -48,7 +48,7 @@ function debtBehind({ accountId, amountPence, vatPence }: Split, chart: Chart): 
 
 /** Books without a payroll often put HMRC and the pension scheme under Wages too. */
 function debtNamedIn(description: string): Debt | undefined {
-  const { payee, treatment } = readDescription(description);
+  const { payee, treatment } = readNarrative({ description });
   if (payee.name.startsWith("HMRC")) return "payeOwed";
   return treatment?.out === CONTROL_CODES.pensionsOwed ? "pensionsOwed" : undefined;
 }

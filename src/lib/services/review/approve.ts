@@ -1,7 +1,7 @@
 import { v7 as uuid } from "uuid";
 import type { InputOf, OutputOf } from "@/lib/contracts/call";
 import type { approveReviewedCall } from "@/lib/contracts/review";
-import { payeeOf } from "@/lib/domain/coding/payee";
+import { readNarrative } from "@/lib/domain/coding/payee";
 import type { Staff } from "@/lib/platform/auth/actor";
 import { anyOf, insertRows, select, sql, updateRows } from "@/lib/platform/database/sql";
 import { openClientBooks } from "../books/access";
@@ -51,7 +51,7 @@ async function namePayees({ db }: Ledger, lines: readonly Decided[]): Promise<vo
   await updateRows(
     db,
     "Transaction",
-    unnamed.map(({ id, description }) => ({ id, payee: payeeOf(description).name })),
+    unnamed.map((line) => ({ id: line.id, payee: readNarrative(line).payee.name })),
   );
 }
 

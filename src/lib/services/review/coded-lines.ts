@@ -11,6 +11,7 @@ const VAT_CODE = sql`iif(EXISTS (SELECT 1 FROM VatRegistration spell WHERE spell
 export const CODED = {
   day: sql`item.day`,
   description: sql`coalesce(item.bankWording, item.description)`,
+  reference: sql`item.reference`,
   amountPence: sql`item.amountPence`,
   accountCode: sql`Account.code`,
   vatCode: VAT_CODE,

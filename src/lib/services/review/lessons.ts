@@ -2,7 +2,7 @@ import type { CodedLine } from "@/lib/domain/coding/line";
 import type { Lessons } from "@/lib/domain/coding/review/study";
 import type { CodingRule } from "@/lib/domain/coding/rules";
 import { breathe } from "@/lib/platform/breathe";
-import { selectMany, sql } from "@/lib/platform/database/sql";
+import { selectMany, type Sql, sql } from "@/lib/platform/database/sql";
 import type { Books } from "../books/access";
 import { type BooksReader, LIVE } from "../books/loading";
 import { CODED, TEACHES } from "./coded-lines";
@@ -11,29 +11,37 @@ import { rulesFor } from "./rules";
 
 const CORRECTIONS_LEARNED = 1000;
 
+function ofLineBehind(column: Sql): Sql {
+  return sql`iif(item.kind = 'bank', NULL, (
+    SELECT ${column} FROM "Match" JOIN "Transaction" line ON line.id = lineId
+    WHERE recordId = item.id AND line.kind = 'bank' AND line.accountId = item.accountId))`;
+}
+
 /** The next line will come in the bank's words, even where a receipt stands in front of this one. */
-const AS_THE_BANK_WORDED_IT = sql`coalesce(iif(item.kind = 'bank', NULL, (
-  SELECT line.description FROM "Match" JOIN "Transaction" line ON line.id = lineId
-  WHERE recordId = item.id AND line.kind = 'bank' AND line.accountId = item.accountId)), ${CODED.description})`;
+const AS_THE_BANK_WORDED_IT = {
+  description: sql`coalesce(${ofLineBehind(sql`line.description`)}, ${CODED.description})`,
+  reference: sql`coalesce(${ofLineBehind(sql`coalesce(line.reference, '')`)}, ${CODED.reference})`,
+};
+const BY_MERCHANT = { description: sql`coalesce(item.payee, ${CODED.description})`, reference: sql`NULL` };
 
 /** How much to learn from. Time goes with the lines, and only the review needs a measured confidence. */
 const PURPOSES = {
-  review: { lines: 10_000, receipts: 0, description: AS_THE_BANK_WORDED_IT },
-  chase: { lines: 2000, receipts: 0, description: AS_THE_BANK_WORDED_IT },
+  review: { lines: 10_000, receipts: 0, narrative: AS_THE_BANK_WORDED_IT },
+  chase: { lines: 2000, receipts: 0, narrative: AS_THE_BANK_WORDED_IT },
   // A receipt comes with its merchant's name, and often before the last one from there is approved.
-  receipt: { lines: 2000, receipts: 1000, description: sql`coalesce(item.payee, ${CODED.description})` },
+  receipt: { lines: 2000, receipts: 1000, narrative: BY_MERCHANT },
 };
 
 export type Purpose = keyof typeof PURPOSES;
 
 /** The latest approved lines, and the latest that a person has coded, whether or not they are approved. */
 async function codingHistory({ db, businessId }: BooksReader, purpose: Purpose): Promise<CodedLine[]> {
-  const { lines, receipts, description } = PURPOSES[purpose];
+  const { lines, receipts, narrative } = PURPOSES[purpose];
   return selectMany<Required<CodedLine>>(
     db,
     {
       ...CODED,
-      description,
+      ...narrative,
       id: sql`item.id`,
       bankAccountId: sql`CAST(item.accountId AS TEXT)`,
       correctedAt: sql`chosenAt`,

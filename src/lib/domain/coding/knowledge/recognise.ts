@@ -26,8 +26,8 @@ const purposes = indexOf(PURPOSES);
 // A café or a cleaner that pays in is more often a customer than a supplier giving a refund.
 const trades = indexOf(TRADES.map(([treatment, entries]) => [{ ...treatment, in: TAKINGS }, entries]));
 
-export function merchantIn(allWords: string[]): Merchant | undefined {
-  if (/\b(?:hmrc|hm revenue)\b/.test(allWords.join(" "))) return taxIn(allWords);
+export function merchantIn(allWords: string[], reference: string[]): Merchant | undefined {
+  if (/\b(?:hmrc|hm revenue)\b/.test(allWords.join(" "))) return taxIn([...allWords, ...reference]);
   const words = allWords.filter((word) => !FILLER.has(word));
   // Card processors run a reference on to the name, as in GOOGLE ADS1234567.
   const unnumbered = words.map((word) => word.replace(/(?<=^\D{3,})\d{4,}$/, ""));
@@ -42,10 +42,21 @@ export function merchantIn(allWords: string[]): Merchant | undefined {
 }
 
 /** A stated purpose outranks the merchant, as in AVIVA PENSION, unless it is part of the merchant's name. */
-export function purposeIn(words: string[], merchant: Merchant | undefined): Treatment | undefined {
+export function purposeIn(
+  words: string[],
+  reference: string[],
+  merchant: Merchant | undefined,
+): Treatment | undefined {
   if (merchant?.name.startsWith("HMRC") && !words.includes("penalty")) return merchant.treatment;
   const rest = words.filter((word) => !merchant?.words.includes(word));
-  return (anywhereIn(rest, purposes) ?? merchant ?? anywhereIn(words, trades))?.treatment;
+  const stated = anywhereIn(rest, purposes) ?? purposeQuoted(reference);
+  return (stated ?? merchant ?? anywhereIn(words, trades))?.treatment;
+}
+
+/** A reference never stands alone: beside a name, MONTHLY FEE is not the bank's. */
+function purposeQuoted(reference: string[]): Entry | undefined {
+  const entry = anywhereIn(reference, purposes);
+  return entry?.standsAlone ? undefined : entry;
 }
 
 function taxIn(words: string[]): Merchant {

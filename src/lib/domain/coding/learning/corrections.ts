@@ -5,7 +5,7 @@ import { dealingKey } from "./cues";
 /** Choosing the only coding that a payee has ever had corrects nothing, so such lines keep their place. */
 export function withTrueCorrections(history: readonly CodedLine[], read: Reader): readonly CodedLine[] {
   if (!history.some((line) => line.correctedAt)) return history;
-  const dealingOf = (line: CodedLine): string => dealingKey(read(line.description), directionOf(line));
+  const dealingOf = (line: CodedLine): string => dealingKey(read(line), directionOf(line));
   const codingOf = (line: CodedLine): string => `${line.accountCode} ${line.vatCode}`;
   const latest = new Map(history.map((line) => [dealingOf(line), codingOf(line)]));
   const varied = new Set(

@@ -1,7 +1,7 @@
 import { groupBy, identity, memoize } from "es-toolkit";
 import { type Day, daysBetween } from "../../day";
 import type { BankLine } from "../line";
-import type { Reader, Reading } from "../payee";
+import { type Narrative, type Reader, type Reading, textOf } from "../payee";
 
 /** Where a line stands in its day. A statement for several cards lists each holder's lines together, in a steady order. */
 interface Setting {
@@ -35,18 +35,21 @@ const A_MONDAY = "1900-01-01";
 
 export function sighter(read: Reader): <Line extends BankLine>(line: Line) => Sighting<Line> {
   const [descriptionId, wordingId, payeeId, bankId] = [numberer(), numberer(), numberer(), numberer()];
-  const described = memoize((description: string) => {
-    const reading = read(description);
-    return {
-      reading,
-      id: descriptionId(description),
-      wordingId: wordingId(reading.signature),
-      payeeId: payeeId(reading.payee.key),
-    };
-  });
+  const described = memoize(
+    (narrative: Narrative) => {
+      const reading = read(narrative);
+      return {
+        reading,
+        id: descriptionId(narrative.description),
+        wordingId: wordingId(reading.signature),
+        payeeId: payeeId(reading.payee.key),
+      };
+    },
+    { getCacheKey: textOf },
+  );
   const dayNumberOf = memoize((day: Day) => Math.round(daysBetween(A_MONDAY, day)));
   return (line) => {
-    const description = described(line.description);
+    const description = described(line);
     return {
       line,
       reading: description.reading,

@@ -3,7 +3,7 @@ import { standardChart } from "../../ledger/chart";
 import type { Heading } from "../../ledger/headings";
 import { dealingKey } from "../learning/cues";
 import { type CodedLine, directionOf, inLearningOrder } from "../line";
-import { readDescription } from "../payee";
+import { readNarrative } from "../payee";
 import type { Chart, Coding, Proposal } from "./proposal";
 
 /** These say who a client's owners, staff and lenders are, which is no guide to another client and not its affair. */
@@ -26,7 +26,7 @@ export interface Ballot extends Coding {
 /** All that a client's history can teach the practice, latest first. */
 export function ballotsOf(history: readonly CodedLine[]): Ballot[] {
   const ballots = inLearningOrder(history).map((line) => ({
-    dealing: dealingKey(readDescription(line.description), directionOf(line)),
+    dealing: dealingKey(readNarrative(line), directionOf(line)),
     accountCode: line.accountCode,
     vatCode: line.vatCode,
   }));

@@ -1,6 +1,6 @@
 import type { BankLine } from "../line";
 
-export interface WatchedLine extends BankLine {
+export interface WatchedLine extends Omit<BankLine, "reference"> {
   id: string;
   /** Absent until the line is coded. */
   accountCode?: string;

@@ -1,11 +1,11 @@
-import { groupBy, memoize } from "es-toolkit";
+import { groupBy } from "es-toolkit";
 import type { BusinessKind } from "../../business";
 import { formatMoney, sumPence } from "../../money";
 import { counted } from "../../wording";
 import { TO_OWNER } from "../knowledge/treatment";
 import { dealingKey } from "../learning/cues";
 import { directionOf, oldestFirst } from "../line";
-import { readDescription, type Reader, type Reading } from "../payee";
+import { newReader, type Reader, type Reading } from "../payee";
 import { duplicates } from "./duplicates";
 import type { Finding, WatchedLine } from "./finding";
 import { stoppedPayment } from "./stopped-payments";
@@ -15,17 +15,17 @@ import { unusualAmounts } from "./unusual-amounts";
 export function spot(
   lines: readonly WatchedLine[],
   kind: BusinessKind,
-  read: Reader = memoize(readDescription),
+  read: Reader = newReader(),
 ): Finding[] {
   const ordered = oldestFirst(lines);
   // A payment has not stopped merely because its statement is still to be imported.
   const seenUntil = new Map(ordered.map((line) => [line.bankAccountId, line.day]));
-  const dealings = groupBy(ordered, (line) => dealingKey(read(line.description), directionOf(line)));
+  const dealings = groupBy(ordered, (line) => dealingKey(read(line), directionOf(line)));
 
   return Object.values(dealings).flatMap((dealing) => {
     const last = dealing.at(-1);
     if (!last) return [];
-    const reading = read(last.description);
+    const reading = read(last);
     const { name } = reading.payee;
     return [
       ...duplicates(dealing, name),
