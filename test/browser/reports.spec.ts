@@ -1,4 +1,5 @@
 import AdmZip from "adm-zip";
+import { links } from "@/lib/contracts/links";
 import { expect, expectFinishedScreen, test } from "../support/browser";
 import { filingOf } from "../support/filings";
 import { pdfText } from "../support/pdf-text";
@@ -58,4 +59,13 @@ test("the Reports page shows where each client stands, and exports their year", 
   await expect(page.getByRole("dialog")).toContainText("£1,000.00");
   await page.goBack();
   await expect(page.getByRole("dialog")).toBeHidden();
+});
+
+test("a return from before the client was taken on is not called Not Due", async ({ page, staff }) => {
+  const { company_pk } = await staff.addClient();
+  await page.goto(links.reports({ company: company_pk, report: "vat", period: "2025-03-31" }));
+  const dialog = page.getByRole("dialog");
+  await expect(dialog.getByText("Unknown", { exact: true })).toBeVisible();
+  await expect(dialog).toContainText("This fell due on 7 May 2025, before you took the client on.");
+  await expectFinishedScreen(page, "vat-before-take-on");
 });

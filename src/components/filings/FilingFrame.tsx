@@ -48,7 +48,7 @@ export function FilingFrame({
         {filing.period.due_date && filing.period.status !== "not-due" && (
           <p className="kicker text-ink-quiet">Due {formatDay(filing.period.due_date)}</p>
         )}
-        <StatusChip status={filing.period.status} />
+        <StatusChip period={filing.period} />
       </div>
       {!filing.prepared_elsewhere && (
         <StageStrip label="Filing stages" stages={stagesOf(filing, showChecks)} />

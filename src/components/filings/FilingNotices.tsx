@@ -33,6 +33,13 @@ export function FilingNotices({ filing }: { filing: FilingView }): ReactNode {
     );
   }
   if (filing.declined) return <Banner tone="caution">{filing.declined}</Banner>;
+  if (period.due_before_take_on && period.due_date)
+    return (
+      <Banner tone="note">
+        This fell due on {formatDay(period.due_date)}, before you took the client on. If it was filed, choose
+        Mark as Filed Elsewhere. If not, it is overdue, and you can prepare it here.
+      </Banner>
+    );
   if (approved) return <Banner tone="good">{approved}</Banner>;
   if (filing.approval_voided)
     return (

@@ -1,7 +1,8 @@
 import type { ReactNode } from "react";
 import { Chip } from "@/components/ui/Chip";
 import type { Tone } from "@/components/ui/tones";
-import { FILING_STATUS_LABELS, type FilingStatus } from "@/lib/domain/filings/periods";
+import type { FilingPeriodView } from "@/lib/contracts/filings";
+import { type FilingStatus, statusLabel } from "@/lib/domain/filings/periods";
 
 const STATUS_TONES: Record<FilingStatus, Tone> = {
   completed: "good",
@@ -11,6 +12,7 @@ const STATUS_TONES: Record<FilingStatus, Tone> = {
   "not-due": "neutral",
 };
 
-export function StatusChip({ status }: { status: FilingStatus }): ReactNode {
-  return <Chip tone={STATUS_TONES[status]}>{FILING_STATUS_LABELS[status]}</Chip>;
+export function StatusChip({ period }: { period: FilingPeriodView | null }): ReactNode {
+  const status = period?.status ?? "not-due";
+  return <Chip tone={STATUS_TONES[status]}>{statusLabel(status, period?.due_before_take_on)}</Chip>;
 }

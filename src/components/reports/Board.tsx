@@ -16,7 +16,7 @@ import { links } from "@/lib/contracts/links";
 import { type BoardRow, viewBoardCall } from "@/lib/contracts/reports";
 import { formatDay } from "@/lib/domain/day";
 import { EVERY_KIND, FILING_KINDS } from "@/lib/domain/filings/kinds";
-import { FILING_STATUS_LABELS } from "@/lib/domain/filings/periods";
+import { statusLabel } from "@/lib/domain/filings/periods";
 import { holdsEveryWord } from "@/lib/domain/search";
 import type { TaxYear } from "@/lib/domain/tax/tax-year";
 import { type OpenFiling, parseAsFilingKind } from "./place";
@@ -46,12 +46,13 @@ function columnsOf(open: (row: BoardRow) => void): Column<BoardRow>[] {
       cell: ({ responsible }) => responsible ?? <span className="text-ink-quiet">Unassigned</span>,
     },
     { label: "Stage", cell: ({ stage }) => stage },
-    { label: "Status", cell: ({ period }) => <StatusChip status={period.status} /> },
+    { label: "Status", cell: ({ period }) => <StatusChip period={period} /> },
   ];
 }
 
 function matches({ name, responsible, stage, period }: BoardRow, search: string): boolean {
-  return holdsEveryWord(search)(name, responsible, stage, period.label, FILING_STATUS_LABELS[period.status]);
+  const status = statusLabel(period.status, period.due_before_take_on);
+  return holdsEveryWord(search)(name, responsible, stage, period.label, status);
 }
 
 export function Board({ taxYear, onOpen }: { taxYear: TaxYear; onOpen: OpenFiling }): ReactNode {

@@ -5,7 +5,8 @@ import type { ReportCardView } from "@/lib/contracts/reports";
 import { formatDay } from "@/lib/domain/day";
 import { filingFacts } from "@/lib/domain/filings/kinds";
 
-function dateOf({ status, filed_date, due_date }: FilingPeriodView): string {
+function dateOf({ status, filed_date, due_date, due_before_take_on }: FilingPeriodView): string {
+  if (status === "not-due") return due_before_take_on ? "Due before take-on" : "";
   if (status === "completed") return filed_date ? `Filed ${formatDay(filed_date)}` : "Filed elsewhere";
   return due_date ? `Due ${formatDay(due_date)}` : "No deadline";
 }
@@ -32,8 +33,8 @@ export function ReportCard({
       <div className="mt-2 space-y-1 border-t pt-2 font-mono text-xs">
         <p>{period?.label ?? "No period in this year"}</p>
         <p className="flex flex-wrap items-center justify-between gap-x-2 gap-y-1 text-ink-quiet">
-          <span>{period && period.status !== "not-due" && dateOf(period)}</span>
-          <StatusChip status={period?.status ?? "not-due"} />
+          <span>{period && dateOf(period)}</span>
+          <StatusChip period={period} />
         </p>
         {next && next.end !== period?.end && <p className="text-ink-quiet">Next: {next.label}</p>}
       </div>

@@ -19,6 +19,8 @@ export const filingPeriod = z.object({
   due_date: day.nullable(),
   filed_date: day.nullable(),
   status: keyOf(FILING_STATUS_LABELS),
+  /** It is `not-due` from this practice, but nothing here says that anyone else filed it. */
+  due_before_take_on: z.boolean(),
 });
 export type FilingPeriodView = z.output<typeof filingPeriod>;
 

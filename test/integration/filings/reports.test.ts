@@ -95,6 +95,17 @@ test("a card follows the tax year, and keeps an older debt in view", async () =>
   expect(await card(2026)).toMatchObject({ period: { end: Q3, status: "completed" }, opens_on: { end: Q4 } });
 });
 
+test("a return that fell due before the client was taken on says so, until someone starts it", async () => {
+  const { staff, vatReturn } = await takenOnInApril();
+  const listed = async () => (await staff.call(viewBoardCall, { kind: "vat", tax_year: 2024 })).rows;
+  expect(await listed()).toMatchObject([
+    { stage: "Due before take-on", period: { due_date: "2025-05-07", due_before_take_on: true } },
+  ]);
+
+  await vatReturn("2025-03-31").save({});
+  expect(await listed()).toMatchObject([{ period: { status: "overdue", due_before_take_on: false } }]);
+});
+
 test("the overview counts deadlines, returns on time and revenue", async () => {
   const { staff, post, vatReturn } = await takenOnInApril();
   await post("2026-05-01", 1200_00, "Sales");

@@ -43,6 +43,7 @@ export function boardStage(
   books?: BooksStatus,
   news?: FilingNews,
 ): string {
+  if (period.dueBeforeTakeOn) return "Due before take-on";
   const stage =
     stageReached(period, news) ?? (books && !NOT_FROM_THE_BOOKS.includes(kind) ? holdUp(books) : undefined);
   if (stage) return stage;

@@ -12,6 +12,8 @@ export interface FilingPeriod extends Period {
   filedDay: Day | null;
   /** It is the practice's to file, by its services and the day it took the client on, or it has been started anyway. */
   expected: boolean;
+  /** It fell due before the practice took the client on, and nothing here says whether it was filed. */
+  dueBeforeTakeOn: boolean;
 }
 
 export const FILING_STATUS_LABELS = {
@@ -29,6 +31,10 @@ export function statusOf({ stage, dueDay, expected }: FilingPeriod, today: Day):
   if (!expected) return "not-due";
   if (dueDay && dueDay < today) return "overdue";
   return stage ? "in-progress" : "pending";
+}
+
+export function statusLabel(status: FilingStatus, dueBeforeTakeOn = false): string {
+  return dueBeforeTakeOn ? "Unknown" : FILING_STATUS_LABELS[status];
 }
 
 /** Those that end in a tax year. The current year keeps them all in view, since older ones may still be owed. */

@@ -67,14 +67,16 @@ export function periodsOn(
   ).map(({ start, end }) => {
     const dueDay = dueDays.get(end) ?? null;
     const { stage = null, filedDay = null } = saved.get(end) ?? {};
+    const isEngagedFor = facts.services.includes(kind) && dueDay !== null;
+    const expected = stage !== null || (isEngagedFor && dueDay >= facts.takenOnDay);
     return {
       start,
       end,
       dueDay,
       stage,
       filedDay,
-      expected:
-        stage !== null || (facts.services.includes(kind) && dueDay !== null && dueDay >= facts.takenOnDay),
+      expected,
+      dueBeforeTakeOn: isEngagedFor && !expected && dueDay < now,
     };
   });
 }
@@ -95,6 +97,7 @@ export function periodView(kind: FilingKind, period: FilingPeriod): FilingPeriod
     due_date: period.dueDay,
     filed_date: period.filedDay,
     status: statusOf(period, today()),
+    due_before_take_on: period.dueBeforeTakeOn,
   };
 }
 
