@@ -3,12 +3,12 @@ import { Worker } from "node:worker_threads";
 import { LRUCache } from "lru-cache";
 import type { Papers, Study } from "@/lib/domain/coding/review/study";
 import { processWide } from "../process-wide";
-import { MODEST_HEAP } from "../workers/heap";
+import { IDLE_HEAP } from "../workers/heap";
 import { workerQueue } from "../workers/worker-queue";
 
 const queueStudy = workerQueue<Papers, Study>(
   "coding",
-  () => new Worker(new URL("./worker.ts", import.meta.url), { resourceLimits: MODEST_HEAP }),
+  () => new Worker(new URL("./worker.ts", import.meta.url), { resourceLimits: IDLE_HEAP }),
   {
     maxWaiting: 50,
     timeLimitMs: 60_000,

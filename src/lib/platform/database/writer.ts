@@ -6,7 +6,7 @@ import {
   type Transaction,
 } from "@prisma/driver-adapter-utils";
 import { asyncNoop } from "es-toolkit";
-import { MODEST_HEAP } from "../workers/heap";
+import { IDLE_HEAP } from "../workers/heap";
 import { Thread } from "../workers/thread";
 import { DRIVER } from "./connection";
 import { databaseFile } from "./file";
@@ -20,9 +20,7 @@ export type Step =
 const QUICK_STATEMENT_MS = 5;
 
 function startWorker(): Worker {
-  return new Worker(new URL("./writer-worker.ts", import.meta.url), {
-    resourceLimits: { ...MODEST_HEAP, maxYoungGenerationSizeMb: 3 },
-  });
+  return new Worker(new URL("./writer-worker.ts", import.meta.url), { resourceLimits: IDLE_HEAP });
 }
 
 /** The one connection that writes. It has its own thread, so that no read waits for the disk. */

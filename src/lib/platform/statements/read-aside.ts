@@ -11,10 +11,7 @@ const SMALL_FILE_BYTES = 100_000;
 
 const readOnThread = workerQueue<Job, Parcel>(
   "statements",
-  () =>
-    new Worker(new URL("./worker.ts", import.meta.url), {
-      resourceLimits: { ...MODEST_HEAP, maxYoungGenerationSizeMb: 192 },
-    }),
+  () => new Worker(new URL("./worker.ts", import.meta.url), { resourceLimits: MODEST_HEAP }),
   {
     maxWaiting: 10,
     timeLimitMs: 60_000,

@@ -5,3 +5,6 @@ import type { ResourceLimits } from "node:worker_threads";
  * Allowed this much, it collects at about one and a half times.
  */
 export const MODEST_HEAP: ResourceLimits = { maxOldGenerationSizeMb: 1024, maxYoungGenerationSizeMb: 24 };
+
+/** For a thread that spends most of its life waiting. */
+export const IDLE_HEAP: ResourceLimits = { ...MODEST_HEAP, maxYoungGenerationSizeMb: 3 };
