@@ -182,3 +182,13 @@ test("a commit can't land between the queries of one answer", async () => {
   await nextTurn();
   expect(await count()).toBe(0);
 });
+
+test("a long run of quick statements gives way to other work", async () => {
+  await write(async (db) => {
+    let turns = 0;
+    const turning = setInterval(() => turns++);
+    for (let count = 0; count < 5000 && turns < 5; count++) await db.$queryRaw`SELECT 1`;
+    clearInterval(turning);
+    expect(turns).toBeGreaterThanOrEqual(5);
+  });
+});

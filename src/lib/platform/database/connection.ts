@@ -8,6 +8,6 @@ export async function openConnection(file: string, use: "read" | "write"): Promi
   const connection = await sqlite.connect();
   // With less than FULL, a power cut can undo a commit that we have acknowledged.
   await connection.executeScript("PRAGMA synchronous = FULL; PRAGMA cache_size = -8192");
-  await connection.executeScript("PRAGMA wal_autocheckpoint = 0");
+  await connection.executeScript("PRAGMA wal_autocheckpoint = 0; PRAGMA journal_size_limit = 67108864");
   return connection;
 }

@@ -18,6 +18,7 @@ export type Step =
 
 /** On a busy server, a write that gave way after every statement would keep its queue waiting for seconds. */
 const QUICK_STATEMENT_MS = 5;
+const LONGEST_TURN_MS = 30;
 
 function startWorker(): Worker {
   return new Worker(new URL("./writer-worker.ts", import.meta.url), { resourceLimits: IDLE_HEAP });
@@ -26,6 +27,7 @@ function startWorker(): Worker {
 /** The one connection that writes. It has its own thread, so that no read waits for the disk. */
 export class Writer {
   private thread?: Thread<Step, unknown>;
+  private turnEndsAt?: number;
 
   async begin(): Promise<Transaction> {
     await this.runScript("BEGIN IMMEDIATE");
@@ -53,9 +55,18 @@ export class Writer {
     return this.send({ action: "script", file: databaseFile(), script });
   }
 
+  /** A long run of quick statements must still give way now and then. */
+  private patienceMs(): number {
+    if (this.turnEndsAt === undefined) {
+      this.turnEndsAt = performance.now() + LONGEST_TURN_MS;
+      setImmediate(() => (this.turnEndsAt = undefined));
+    }
+    return Math.min(QUICK_STATEMENT_MS, this.turnEndsAt - performance.now());
+  }
+
   private async send<Result>(step: Step): Promise<Result> {
     if (!this.thread || this.thread.hasEnded) this.thread = new Thread(startWorker());
-    const answer = await this.thread.ask(step, QUICK_STATEMENT_MS);
+    const answer = await this.thread.ask(step, this.patienceMs());
     if ("output" in answer) return answer.output as Result;
     // Prisma knows SQLite's errors by their class, which they lose between threads.
     const { fault } = answer as { fault: DriverAdapterError };

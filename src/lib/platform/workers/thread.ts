@@ -31,7 +31,9 @@ export class Thread<Input, Output> {
     this.worker.postMessage(input);
     this.worker.ref();
     const answer = new Promise<Answer<Output>>((resolve) => this.waiting.push(resolve));
-    if (this.waiting.length === 1) Atomics.wait(this.flags, ANSWERED, answered, blockForMs);
+    if (blockForMs <= 0 || this.waiting.length > 1) return answer;
+
+    Atomics.wait(this.flags, ANSWERED, answered, blockForMs);
     const ready = receiveMessageOnPort(this.answers);
     if (ready) this.hear(ready.message as Answer<Output>);
     return answer;

@@ -68,6 +68,7 @@ class Queue<Input, Output> {
   }
 
   private askInTime(input: Input): Promise<Answer<Output> | null> {
+    if (this.thread?.hasEnded) this.thread = undefined;
     const thread = (this.thread ??= new Thread(this.startWorker()));
     return new Promise((resolve) => {
       const timer = setTimeout(() => resolve(null), this.rules.timeLimitMs);
