@@ -30,6 +30,8 @@ test("a customer is found by name, phone or email, eight to a page", async ({ pa
   await expect(page.getByText("No users found matching your search")).toBeVisible();
   await search.fill("07700 900123");
   await expect(cards).toContainText(["07700 900123"]);
+  // The search reaches the address a moment later, which would cancel a navigation begun before it.
+  await expect(page).toHaveURL(/find=07700/);
   await cards.click();
   await expect(page.getByRole("heading", { name: "Zed Cycles Ltd" })).toBeVisible();
   await expect(page.getByText("No transactions yet")).toBeVisible();
