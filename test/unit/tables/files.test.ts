@@ -67,6 +67,8 @@ test.each([
   ["%PDF-1.7\n", /PDF/],
   ["<html><table>", /web page/],
   [[0xff, 0xd8, 0xff, 0xe0, 0, 0], /picture/],
+  [[...Buffer.from("\uFEFFName,Fee\nRen"), 0xe9, ...Buffer.from(",2")], /part of it is not/],
+  [[...Buffer.from("Name,Fee\nO’Dowd,2", "utf16le")], /lacks the mark/],
   [[0xd0, 0xcf, 0x11, 0xe0, 0xa1, 0xb1, 0x1a, 0xe1], /old Excel/],
 ])("says what is wrong with %j", async (content, message) => {
   await expect(read(content)).rejects.toThrow(message);

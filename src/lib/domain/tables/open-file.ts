@@ -16,6 +16,12 @@ const UNREADABLE_KINDS: [mime: RegExp, message: string][] = [
   [/zip$/, "This is a compressed folder or a damaged workbook. Choose the CSV or Excel file itself."],
 ];
 
+const DAMAGE: [sign: RegExp, message: string][] = [
+  [/\0{4}[^\0]/, "This file holds bytes that are not text, such as NULs."],
+  [/^ï»¿/, "This file says that it is UTF-8, but part of it is not."],
+  [/\0[^\0]\0[^\0]{2}/, "This file is UTF-16, but lacks the mark that says so."],
+];
+
 /** Text has `\n` for every line ending. */
 export type OpenedFile = { text: string } | { sheets: Sheet[] };
 
@@ -32,9 +38,8 @@ export async function openFile(bytes: Uint8Array): Promise<OpenedFile> {
   if (unreadable) throw new Refusal(unreadable[1]);
 
   const written = ensureString(bytes);
-  // A blanked stretch in the middle of a file may have held rows.
-  if (/\0{4}[^\0]/.test(written))
-    throw new Refusal(`This file holds bytes that are not text, such as NULs. ${WHAT_TO_SEND}`);
+  const damage = DAMAGE.find(([sign]) => sign.test(written));
+  if (damage) throw new Refusal(`${damage[1]} ${WHAT_TO_SEND}`);
   const text = tidied(written);
   if (text.trim() === "") throw new Refusal("This file is empty.");
   if (/^\s*<(!doctype html|html|head|meta|table)/i.test(text)) {

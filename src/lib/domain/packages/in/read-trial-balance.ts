@@ -33,6 +33,7 @@ export async function readTrialBalance(bytes: Uint8Array): Promise<TrialBalance>
   // QuickBooks leaves the column of names without a heading.
   const nameColumn =
     columns.name ?? headings.findIndex((heading, at) => heading === "" && columnOf(rows, at).some(Boolean));
+  if (nameColumn < 0) throw new Refusal("This trial balance has no column of account names.");
   const amountOf = reportAmounts(rows);
   const balances = rows
     .filter((row) => textOf(row, nameColumn) !== "" && !row.cells.some(isTotal))
