@@ -121,6 +121,8 @@ test("thousands of rows scroll, filter, export and change in bulk", async ({ pag
 
   await page.getByLabel("Search transactions").fill("hiscox");
   await page.getByLabel("Sort by").selectOption("Date, oldest first");
+  await expect(tile(page, "Total Transactions")).toContainText(/(?<![\d,])200$/);
+  await expect(table.getByRole("row").nth(1)).toContainText("1 Jan 2021");
   await expect(page).toHaveURL(/order=asc/);
   await page.reload();
   await expect(table.getByRole("row").nth(1)).toContainText("1 Jan 2021");
