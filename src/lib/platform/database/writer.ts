@@ -24,7 +24,7 @@ function startWorker(): Worker {
   return new Worker(new URL("./writer-worker.ts", import.meta.url), { resourceLimits: IDLE_HEAP });
 }
 
-/** The one connection that writes. It has its own thread, so that no read waits for the disk. */
+/** The one connection that writes. It has its own thread, so that reads carry on during a slow statement. */
 export class Writer {
   private thread?: Thread<Step, unknown>;
   private turnEndsAt?: number;

@@ -4,7 +4,7 @@ import { type Answer, ANSWERED, FLAGS, type Greeting, NATIVE_CALLS, STOPPING } f
 
 let flags: Int32Array = new Int32Array(FLAGS);
 
-/** Makes this thread the worker of a `workerQueue`. */
+/** Makes this thread the worker behind a `Thread`. */
 export function serveJobs<Input, Output>(work: (input: Input) => Promise<Output>): void {
   parentPort?.once("message", (greeting: Greeting) => {
     flags = greeting.flags;
