@@ -165,13 +165,18 @@ test("a client's records are downloaded from their details", async ({ page, staf
   await expectFinishedScreen(page, "customer-download");
 });
 
-test("a new client's VAT scheme and quarters are asked for with the number", async ({ page, staff }) => {
+async function startAddingClient(page) {
   await page.goto("/dashboard/users");
   await button(page, "Add Client").first().click();
   const dialog = page.getByRole("dialog");
   await dialog.getByLabel("First name").fill("Owen");
   await dialog.getByLabel("Email or phone").fill("owen@kettle.example");
   await dialog.getByLabel("Company name").fill("Copper Kettle Ltd");
+  return dialog;
+}
+
+test("a new client's VAT scheme and quarters are asked for with the number", async ({ page, staff }) => {
+  const dialog = await startAddingClient(page);
   await expect(dialog.getByLabel("VAT scheme")).toBeHidden();
   await dialog.getByLabel("VAT number").fill("980 7806 84");
   await dialog.getByLabel("VAT scheme").selectOption("Flat rate");
@@ -191,12 +196,7 @@ test("a new client's VAT scheme and quarters are asked for with the number", asy
 });
 
 test("a mistyped flat rate doesn't stop a client being added on another scheme", async ({ page, staff }) => {
-  await page.goto("/dashboard/users");
-  await button(page, "Add Client").first().click();
-  const dialog = page.getByRole("dialog");
-  await dialog.getByLabel("First name").fill("Owen");
-  await dialog.getByLabel("Email or phone").fill("owen@kettle.example");
-  await dialog.getByLabel("Company name").fill("Copper Kettle Ltd");
+  const dialog = await startAddingClient(page);
   await dialog.getByLabel("VAT number").fill("980 7806 84");
   await dialog.getByLabel("VAT scheme").selectOption("Flat rate");
   await dialog.getByLabel("Flat rate (%)").fill("125");

@@ -4,9 +4,10 @@ import type { FilingPeriodView } from "@/lib/contracts/filings";
 import type { ReportCardView } from "@/lib/contracts/reports";
 import { formatDay } from "@/lib/domain/day";
 import { filingFacts } from "@/lib/domain/filings/kinds";
+import { DUE_BEFORE_TAKE_ON } from "@/lib/domain/filings/periods";
 
 function dateOf({ status, filed_date, due_date, due_before_take_on }: FilingPeriodView): string {
-  if (status === "not-due") return due_before_take_on ? "Due before take-on" : "";
+  if (status === "not-due") return due_before_take_on ? DUE_BEFORE_TAKE_ON : "";
   if (status === "completed") return filed_date ? `Filed ${formatDay(filed_date)}` : "Filed elsewhere";
   return due_date ? `Due ${formatDay(due_date)}` : "No deadline";
 }

@@ -2,7 +2,7 @@ import type { Day } from "../day";
 import type { BooksStatus } from "../ledger/status";
 import { formatCount } from "../wording";
 import type { FilingKind } from "./kinds";
-import type { FilingPeriod } from "./periods";
+import { DUE_BEFORE_TAKE_ON, type FilingPeriod } from "./periods";
 
 /** What has happened to a filing since it reached its stage. */
 export interface FilingNews {
@@ -43,7 +43,7 @@ export function boardStage(
   books?: BooksStatus,
   news?: FilingNews,
 ): string {
-  if (period.dueBeforeTakeOn) return "Due before take-on";
+  if (period.dueBeforeTakeOn) return DUE_BEFORE_TAKE_ON;
   const stage =
     stageReached(period, news) ?? (books && !NOT_FROM_THE_BOOKS.includes(kind) ? holdUp(books) : undefined);
   if (stage) return stage;

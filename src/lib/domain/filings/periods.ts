@@ -33,6 +33,8 @@ export function statusOf({ stage, dueDay, expected }: FilingPeriod, today: Day):
   return stage ? "in-progress" : "pending";
 }
 
+export const DUE_BEFORE_TAKE_ON = "Due before take-on";
+
 export function statusLabel(status: FilingStatus, dueBeforeTakeOn = false): string {
   return dueBeforeTakeOn ? "Unknown" : FILING_STATUS_LABELS[status];
 }

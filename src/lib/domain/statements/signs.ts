@@ -94,6 +94,6 @@ export function runsAgainstBalance(lines: readonly StatementLine[]): boolean {
 }
 
 /** How many more lines are positive than negative. */
-function leaningOf(lines: readonly StatementLine[]): number {
+export function leaningOf(lines: readonly StatementLine[]): number {
   return sumBy(lines, (line) => Math.sign(line.amountPence));
 }

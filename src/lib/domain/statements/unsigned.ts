@@ -11,6 +11,7 @@ import {
   saysReceived,
 } from "./directions";
 import { agreementOf } from "./running-balance";
+import { leaningOf } from "./signs";
 import type { StatementLine } from "./statement";
 
 type DirectionOf = (line: StatementLine) => Direction | null;
@@ -32,7 +33,7 @@ export function signUnsigned(lines: readonly StatementLine[], clues: Clues): Sta
   const byBalance = directionsByBalance(lines, byType, clues);
   if (!byBalance && !isTypedNotSigned(lines, byType)) return null;
 
-  const creditsHaveAMinus = leaningOf(lines, byType, "in") < 0;
+  const creditsHaveAMinus = leaningOf(lines.filter((line) => byType(line) === "in")) < 0;
   const undirected: StatementLine[] = [];
   for (const line of lines) {
     const direction = byBalance?.get(line) ?? byType(line);
@@ -84,14 +85,10 @@ function arePaymentsOut(
   return shown.includes("in") && (types.some((type) => /standing/i.test(type)) || lines.some(isShopping));
 }
 
-function leaningOf(lines: readonly StatementLine[], byType: DirectionOf, direction: Direction): number {
-  return sumBy(lines, (line) => (byType(line) === direction ? Math.sign(line.amountPence) : 0));
-}
-
 /** Rows typed as money out are mostly positive, and no other kind of row relies on a minus. */
 function isTypedNotSigned(lines: readonly StatementLine[], byType: DirectionOf): boolean {
   const hasUntypedMinus = lines.some((line) => line.amountPence < 0 && byType(line) === null);
-  return !hasUntypedMinus && leaningOf(lines, byType, "out") > 0;
+  return !hasUntypedMinus && leaningOf(lines.filter((line) => byType(line) === "out")) > 0;
 }
 
 /** A rise is money in, unless the rows show that the balance is what is owed on a card. */

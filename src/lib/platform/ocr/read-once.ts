@@ -5,9 +5,10 @@ import type { Day } from "@/lib/domain/day";
 import type { ReceiptReading } from "@/lib/domain/receipts/read-receipt";
 import type { TextLine } from "@/lib/domain/receipts/text-line";
 import { formatOf } from "../pictures/format";
+import { SMALL_HEAP } from "../workers/heap";
 import { workerQueue } from "../workers/worker-queue";
 import type { Pace } from "./pace";
-import { QUEUE_RULES, SMALL_HEAP } from "./queue-rules";
+import { QUEUE_RULES } from "./queue-rules";
 
 export interface ReadingJob {
   bytes: Uint8Array;

@@ -1,9 +1,10 @@
 import { Worker } from "node:worker_threads";
 import { clamp, sortBy, sumBy } from "es-toolkit";
+import { SMALL_HEAP } from "../workers/heap";
 import { uninterrupted } from "../workers/serve";
 import { workerQueue } from "../workers/worker-queue";
 import type { Box } from "./box";
-import { QUEUE_RULES, SMALL_HEAP } from "./queue-rules";
+import { QUEUE_RULES } from "./queue-rules";
 import { cutOut, type Raster } from "./raster";
 import { type Pile, spellFrom, type Spelling } from "./spell";
 

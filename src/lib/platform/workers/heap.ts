@@ -8,3 +8,6 @@ export const MODEST_HEAP: ResourceLimits = { maxOldGenerationSizeMb: 1024, maxYo
 
 /** For a thread that spends most of its life waiting. */
 export const IDLE_HEAP: ResourceLimits = { ...MODEST_HEAP, maxYoungGenerationSizeMb: 3 };
+
+/** Each picture and line leaves megabytes of arrays behind, which a small heap frees sooner. */
+export const SMALL_HEAP: ResourceLimits = { maxYoungGenerationSizeMb: 2, maxOldGenerationSizeMb: 256 };
